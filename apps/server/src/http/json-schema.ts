@@ -1,3 +1,4 @@
+import { toJoi } from '@tani/domain/schema/check'
 import type { Schema } from '@tani/domain/schema/schema'
 
 export type JsonSchema = {
@@ -14,6 +15,6 @@ function allowNullInEnums(_key: string, value: JsonSchema | null): JsonSchema | 
 }
 
 export function toJsonSchema(schema: Schema, side: 'input' | 'output'): JsonSchema {
-  const converted = schema['~standard'].jsonSchema[side]({ target: 'draft-2020-12' })
+  const converted = toJoi(schema)['~standard'].jsonSchema[side]({ target: 'draft-2020-12' })
   return JSON.parse(JSON.stringify(converted, allowNullInEnums)) as JsonSchema
 }

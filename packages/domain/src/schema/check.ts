@@ -1,4 +1,4 @@
-import type Joi from 'joi'
+import Joi from 'joi'
 import { FIELD_ERROR_CODES, type FieldError, type FieldErrorCode, type FieldErrors } from '../errors'
 import { CROSS_FIELD_ERROR, type Schema, type ValueOf } from './schema'
 
@@ -31,9 +31,13 @@ function toEntries(detail: Joi.ValidationErrorItem): [string, FieldError][] {
   return Object.entries(fields).map(([name, error]) => [[...detail.path, name].join('.'), error])
 }
 
+export function toJoi(schema: Schema): Joi.Schema {
+  return schema.build(Joi)
+}
+
 /** The one validation, run by forms and by the server: the clean value, or the first error of each field. */
 export function check<S extends Schema>(schema: S, input: unknown): Checked<ValueOf<S>> {
-  const result: Joi.ValidationResult<ValueOf<S>> = schema.validate(input, OPTIONS)
+  const result: Joi.ValidationResult<ValueOf<S>> = toJoi(schema).validate(input, OPTIONS)
   if (result.error === undefined) return { value: result.value }
   const fields: FieldErrors = {}
   for (const [name, error] of result.error.details.flatMap(toEntries)) fields[name] ??= error

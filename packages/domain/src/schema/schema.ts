@@ -1,13 +1,16 @@
-import Joi from 'joi'
+import type Joi from 'joi'
 import type { FieldErrors } from '../errors'
 
 declare const types: unique symbol
 
+type Recipe = (joi: Joi.Root) => Joi.Schema
+
 /**
- * A real Joi schema that also carries two types, which Joi cannot infer:
- * the value that the server works with, and its form on the wire.
+ * The recipe for a Joi schema, which `toJoi` follows on first use. So an endpoint can be called without loading Joi.
+ * It also carries two types, which Joi cannot infer: the value that the server works with, and its form on the wire.
  */
-export type Schema<Value = unknown, Wire = Value> = Joi.Schema & {
+export type Schema<Value = unknown, Wire = Value> = {
+  readonly build: Recipe
   readonly [types]?: { value: Value; wire: Wire }
 }
 export type ValueOf<S extends Schema> = NonNullable<S[typeof types]>['value']
@@ -24,51 +27,58 @@ type WithOptionals<T> = Flatten<
 export type ShapeValue<S extends Shape> = WithOptionals<{ [K in keyof S]: ValueOf<S[K]> }>
 export type ShapeWire<S extends Shape> = WithOptionals<{ [K in keyof S]: WireOf<S[K]> }>
 
+function once<Value, Wire>(recipe: Recipe): Schema<Value, Wire> {
+  let built: Joi.Schema | undefined
+  return { build: (joi) => (built ??= recipe(joi)) }
+}
+
 /** What a form holds for a field that nobody filled in. */
-const BLANK = Joi.string().pattern(/^\s+$/).allow('', null)
+const BLANK = once((joi) => joi.string().pattern(/^\s+$/).allow('', null))
 
 /** Every schema starts out required. */
-export function required<Value, Wire = Value>(schema: Joi.Schema): Schema<Value, Wire> {
-  return schema.empty(BLANK).required()
+export function required<Value, Wire = Value>(recipe: Recipe): Schema<Value, Wire> {
+  return once((joi) => recipe(joi).empty(BLANK.build(joi)).required())
 }
 
 export function optional<S extends Schema>(schema: S): Schema<ValueOf<S> | undefined, WireOf<S> | undefined> {
-  return schema.optional()
+  return once((joi) => schema.build(joi).optional())
 }
 
 export function nullable<S extends Schema>(schema: S): Schema<ValueOf<S> | null, WireOf<S> | null> {
-  return schema.empty().allow(null)
+  return once((joi) => schema.build(joi).empty().allow(null))
 }
 
 export function withDefault<S extends Schema>(
   schema: S,
   value: ValueOf<S> & Joi.BasicType,
 ): Schema<ValueOf<S>, WireOf<S> | undefined> {
-  return schema.optional().default(value)
+  return once((joi) => schema.build(joi).optional().default(value))
 }
 
 export function object<S extends Shape>(shape: S): Schema<ShapeValue<S>, ShapeWire<S>> {
-  return required(Joi.object(shape))
+  return required((joi) =>
+    joi.object(Object.fromEntries(Object.entries(shape).map(([name, field]) => [name, field.build(joi)]))),
+  )
 }
 
 export function list<S extends Schema>(
   item: S,
   count?: { min?: number; max: number },
 ): Schema<ValueOf<S>[], WireOf<S>[]> {
-  // Stopping at the first fault keeps a huge list from reaching the costly check for repeats.
-  const items = Joi.array().items(item.optional()).prefs({ abortEarly: true })
-  return required(
-    count === undefined
+  return required((joi) => {
+    // Stopping at the first fault keeps a huge list from reaching the costly check for repeats.
+    const items = joi.array().items(item.build(joi).optional()).prefs({ abortEarly: true })
+    return count === undefined
       ? items
       : items
           .min(count.min ?? 0)
           .max(count.max)
-          .unique(),
-  )
+          .unique()
+  })
 }
 
 export function oneOf<const T extends string>(values: readonly T[]): Schema<T> {
-  return required(Joi.string().valid(...values))
+  return required((joi) => joi.string().valid(...values))
 }
 
 export const CROSS_FIELD_ERROR = 'object.fields'
@@ -78,8 +88,10 @@ export function refine<S extends Schema>(
   schema: S,
   findErrors: (value: ValueOf<S>) => FieldErrors | null,
 ): Schema<ValueOf<S>, WireOf<S>> {
-  return schema.custom((value: ValueOf<S>, helpers) => {
-    const fields = findErrors(value)
-    return fields === null ? value : helpers.error(CROSS_FIELD_ERROR, { fields })
-  })
+  return once((joi) =>
+    schema.build(joi).custom((value: ValueOf<S>, helpers) => {
+      const fields = findErrors(value)
+      return fields === null ? value : helpers.error(CROSS_FIELD_ERROR, { fields })
+    }),
+  )
 }

@@ -1,4 +1,4 @@
-import Joi from 'joi'
+import type Joi from 'joi'
 import type { FieldErrorCode } from '../errors'
 import { cleanLine, cleanParagraphs, countCharacters, parseWholeNumber } from '../typing'
 import { required, type Schema } from './schema'
@@ -10,31 +10,37 @@ const UNSTORABLE = /[\0\p{Cs}]/u
 const LONGEST_PARSED_TEXT = 254
 const LARGEST_INTEGER = 2 ** 31 - 1
 
+let extended: Joi.Root | undefined
+
 /** Joi's own conversion would read `1e3` and refuse `١٬٢٠٠`. */
-const TypedJoi = Joi.extend({
-  type: 'number',
-  base: Joi.number(),
-  prepare: (value: unknown, helpers: Joi.CustomHelpers) => {
-    if (typeof value !== 'string' || value.trim() === '') return undefined
-    const number = parseWholeNumber(value)
-    return number === null ? { value, errors: [helpers.error('not_whole_number')] } : { value: number }
-  },
-}) as Joi.Root
+function withTypedNumbers(joi: Joi.Root): Joi.Root {
+  return (extended ??= joi.extend({
+    type: 'number',
+    base: joi.number(),
+    prepare: (value: unknown, helpers: Joi.CustomHelpers) => {
+      if (typeof value !== 'string' || value.trim() === '') return undefined
+      const number = parseWholeNumber(value)
+      return number === null ? { value, errors: [helpers.error('not_whole_number')] } : { value: number }
+    },
+  }) as Joi.Root)
+}
 
 // `string` and `integer` are unbounded, so they describe answers only.
-export const string: Schema<string> = required(Joi.string().min(0))
-export const integer: Schema<number> = required(Joi.number().integer())
-export const boolean: Schema<boolean> = required(Joi.boolean())
+export const string: Schema<string> = required((joi) => joi.string().min(0))
+export const integer: Schema<number> = required((joi) => joi.number().integer())
+export const boolean: Schema<boolean> = required((joi) => joi.boolean())
 
-export const id: Schema<string> = required(
-  Joi.string()
+export const id: Schema<string> = required((joi) =>
+  joi
+    .string()
     .lowercase()
     .pattern(/^[\da-f]{8}(-[\da-f]{4}){3}-[\da-f]{12}$/),
 )
 
 /** A moment names its offset: without one it would be read in the server's own zone. */
-export const time: Schema<Date, string> = required(
-  Joi.date()
+export const time: Schema<Date, string> = required((joi) =>
+  joi
+    .date()
     .iso()
     .min('2000-01-01T00:00:00Z')
     .max('2200-01-01T00:00:00Z')
@@ -48,18 +54,22 @@ export function whole({ min = 0, max = LARGEST_INTEGER }: Partial<Length> = {}):
   number,
   number | string
 > {
-  return required(TypedJoi.number().integer().min(min).max(max))
+  return required((joi) => withTypedNumbers(joi).number().integer().min(min).max(max))
 }
 
 function cleaned(clean: (typed: string) => string, { min = 1, max }: Length): Schema<string> {
-  const schema = Joi.string().custom((typed: string, helpers) => {
-    if (UNSTORABLE.test(typed)) return helpers.error('invalid')
-    const text = clean(typed)
-    const length = countCharacters(text)
-    if (length < min) return helpers.error('too_short', { limit: min })
-    return length > max ? helpers.error('too_long', { limit: max }) : text
-  })
-  return required(schema.description(`${String(min)} to ${String(max)} characters`))
+  return required((joi) =>
+    joi
+      .string()
+      .custom((typed: string, helpers) => {
+        if (UNSTORABLE.test(typed)) return helpers.error('invalid')
+        const text = clean(typed)
+        const length = countCharacters(text)
+        if (length < min) return helpers.error('too_short', { limit: min })
+        return length > max ? helpers.error('too_long', { limit: max }) : text
+      })
+      .description(`${String(min)} to ${String(max)} characters`),
+  )
 }
 
 /** One line of a user's text, trimmed and counted in code points. */
@@ -77,9 +87,11 @@ export function parsed(
   code: FieldErrorCode,
   longest = LONGEST_PARSED_TEXT,
 ): Schema<string> {
-  return required(
-    Joi.string().custom(
-      (typed: string, helpers) => (typed.length <= longest ? parse(typed) : null) ?? helpers.error(code),
-    ),
+  return required((joi) =>
+    joi
+      .string()
+      .custom(
+        (typed: string, helpers) => (typed.length <= longest ? parse(typed) : null) ?? helpers.error(code),
+      ),
   )
 }

@@ -1,7 +1,8 @@
+import { IncomingMessage, ServerResponse } from 'node:http'
+import { Socket } from 'node:net'
 import type { onRequestHookHandler } from 'fastify'
 import helmet from 'helmet'
 
-// Built once. Fastify's plugin for helmet builds it again for every request.
 const setHeaders = helmet({
   contentSecurityPolicy: {
     useDefaults: false,
@@ -21,5 +22,12 @@ const setHeaders = helmet({
   },
 })
 
-export const addSecurityHeaders: onRequestHookHandler = (request, reply, done) =>
-  setHeaders(request.raw, reply.raw, () => done())
+// They are the same for every answer, so helmet sets them once, on a response that is never sent.
+const sample = new ServerResponse(new IncomingMessage(new Socket()))
+setHeaders(sample.req, sample, () => undefined)
+const HEADERS = sample.getHeaders()
+
+export const addSecurityHeaders: onRequestHookHandler = (_request, reply, done) => {
+  void reply.headers(HEADERS)
+  done()
+}

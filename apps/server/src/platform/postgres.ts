@@ -1,10 +1,12 @@
 import pg from 'pg'
-import { COLUMN_PARSERS, createDb, type Connection, type Database } from './db'
+import { COLUMN_PARSERS, createDb, type Connection, type Database, withNamedColumns } from './db'
 import { hasErrorCode } from './error-code'
 import type { Log } from './log'
 import { listenOnPostgres } from './postgres-listener'
 
 const CONNECT_TIMEOUT_MS = 10_000
+/** A new connection must prepare and plan its statements again, so one outlasts a lull. */
+const IDLE_TIMEOUT_MS = 300_000
 const MAX_STATEMENTS_PER_CONNECTION = 500
 /** Raised by a prepared statement whose table another process has since migrated. */
 const STALE_STATEMENT = '0A000'
@@ -14,7 +16,7 @@ export function openPostgres(url: string, { poolSize, log }: { poolSize: number;
   for (const [id, parse] of Object.entries(COLUMN_PARSERS)) types.setTypeParser(Number(id), parse)
 
   const settings = { connectionString: url, connectionTimeoutMillis: CONNECT_TIMEOUT_MS, keepAlive: true }
-  const pool = new pg.Pool({ ...settings, max: poolSize, types })
+  const pool = new pg.Pool({ ...settings, max: poolSize, idleTimeoutMillis: IDLE_TIMEOUT_MS, types })
   // An error event that nobody hears ends the process, and the pool hears only its idle clients.
   pool.on('error', (err) => log.debug({ err }, 'The pool dropped an idle connection'))
   pool.on('connect', (client) => client.on('error', (err) => log.warn({ err }, 'Lost a database connection')))
@@ -54,11 +56,12 @@ function preparingConnection(client: pg.PoolClient): Connection {
   let stale = false
   return {
     async query(text, values) {
-      if (values.length === 0) return client.query(text)
-      const name = names.get(text) ?? `s${names.size}`
-      names.set(text, name)
+      const name = values.length === 0 ? undefined : (names.get(text) ?? `s${names.size}`)
+      if (name !== undefined) names.set(text, name)
       try {
-        return await client.query({ name, text, values })
+        const result = await client.query({ name, text, values, rowMode: 'array' })
+        // Several statements give a result each, though pg's types do not say so.
+        return Array.isArray(result) ? { rows: [] } : withNamedColumns(result)
       } catch (error) {
         stale ||= hasErrorCode(error, STALE_STATEMENT)
         throw error

@@ -13,6 +13,12 @@ await build({
   // What is imported on first use stays out of memory until then.
   splitting: true,
   bundle: true,
+  // V8 keeps the source in memory. Names stay, for stack traces and the names of jobs.
+  minifyWhitespace: true,
+  minifySyntax: true,
+  legalComments: 'external',
+  sourcemap: true,
+  sourcesContent: false,
   platform: 'node',
   target: 'node20',
   format: 'esm',

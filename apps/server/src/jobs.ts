@@ -48,7 +48,9 @@ function heartbeatFor(finishedAt: Map<Job, Date>): Job {
 export function startJobs(deps: Deps): () => Promise<void> {
   let running = true
   const finishedAt = new Map(jobs.map((job) => [job, deps.clock.now()]))
-  const loops = [...jobs, heartbeatFor(finishedAt)].map(async (job) => {
+  const loops = [heartbeatFor(finishedAt), ...jobs].map(async (job, n) => {
+    // Spread over the pause, idle jobs share a connection or two. In step, each would hold its own.
+    await delay((n * PAUSE_MS) / jobs.length)
     while (running) {
       if ((await runJob(job, deps)) && finishedAt.has(job)) finishedAt.set(job, deps.clock.now())
       await delay(PAUSE_MS)

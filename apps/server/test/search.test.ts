@@ -71,6 +71,12 @@ test('a search understands what parents type', async () => {
   }
 })
 
+test('two names find a title that writes them as one word', async () => {
+  const world = await startWorld()
+  await stock(world, [{ title: 'Lovely pinkblanket' }, { title: 'Pink bib' }, { title: 'Grey blanket' }])
+  expect(await titles(world.visitor, { q: 'pink blanket' })).toEqual(['Lovely pinkblanket'])
+})
+
 test('each filter narrows the results, alone or with others', async () => {
   const world = await startWorld()
   await stock(world, SHOP)

@@ -2,13 +2,13 @@ import type { Sort } from '@tani/domain/api/search'
 import { PRICE_AED } from '@tani/domain/listing'
 import { type Clause, leadingTerms } from '@tani/domain/search/clauses'
 import type { SearchableListing } from '@tani/domain/search/listing-terms'
-import { sql } from 'kysely'
+import { type RawBuilder, sql } from 'kysely'
 import type { Db } from '../platform/db'
 import { type Statement, statement } from '../platform/statement'
-import { type CardRow, selectVisibleCards } from './listing-cards'
+import { selectVisibleCards, type VisibleRow } from './listing-cards'
 import { toTsQuery } from './search-index'
 
-export type FoundListing = CardRow & SearchableListing
+export type FoundListing = VisibleRow & SearchableListing
 
 /** A place in the results: those after it come next. */
 type Position = { liveAt: Date; priceAed: number; id: string }
@@ -28,7 +28,7 @@ export type Finding = {
 }
 
 type Args = Pick<Finding, 'now'> & {
-  leading: string[]
+  leading: string | string[]
   query: string
   priceFrom: number
   priceTo: number
@@ -36,6 +36,9 @@ type Args = Pick<Finding, 'now'> & {
   afterId: string
   viewerId: string
 }
+
+/** What makes one statement differ from another. `merging` is for more than one leading term. */
+type Shape = Pick<Finding, 'sort' | 'limit'> & { forViewer: boolean; merging: boolean }
 
 const FIRST_ID = '00000000-0000-0000-0000-000000000000'
 const LAST_ID = 'ffffffff-ffff-ffff-ffff-ffffffffffff'
@@ -48,8 +51,8 @@ const ORDERS = {
 
 // The planner cannot tell how many postings will match, so each "offset 0" pins it to the one good plan:
 // walk a term's postings in order, test each, fetch the card of those that pass, and stop at the limit.
-// "(select …)" hides the number of terms, which would have it plan again for every search.
-function buildStatement(sort: Sort, forViewer: boolean, limit: number): Statement<Args, FoundListing> {
+// "(select …)" hides the terms, which would have it plan again for every search.
+function buildStatement({ sort, forViewer, merging, limit }: Shape): Statement<Args, FoundListing> {
   const key = sql.raw(ORDERS[sort].column)
   const direction = sql.raw(ORDERS[sort].direction)
   const inOrder = sql`order by ${key} ${direction}, id ${direction}`
@@ -64,19 +67,21 @@ function buildStatement(sort: Sort, forViewer: boolean, limit: number): Statemen
     const card = selectVisibleCards(db, forViewer ? { id: args.viewerId } : null, args.now)
       .select(['listings.brand', 'listings.category'])
       .where('listings.id', '=', sql<string>`postings.id`)
-    const found = sql<FoundListing>`
-      select distinct on (${key}, id) found.*
-      from unnest((select ${args.leading}::text[])) as leading_term, lateral (
-        select cards.* from (
-          select listing_id as id, ${key}, terms from search_postings
-          where term = leading_term and ${priceBound}
-            and (${key}, listing_id) ${sql.raw(ORDERS[sort].beyond)} (${args.afterKey}, ${args.afterId})
-          ${inOrder} offset 0
-        ) as postings, lateral (${card} offset 0) as cards
-        where postings.terms @@ ${args.query}::tsquery
-        order by postings.${key} ${direction}, postings.id ${direction} limit ${sql.lit(limit)}
-      ) as found
-      ${inOrder} limit ${sql.lit(limit)}`
+    const walk = (term: unknown): RawBuilder<FoundListing> => sql`
+      select cards.* from (
+        select listing_id as id, ${key}, terms from search_postings
+        where term = ${term} and ${priceBound}
+          and (${key}, listing_id) ${sql.raw(ORDERS[sort].beyond)} (${args.afterKey}, ${args.afterId})
+        ${inOrder} offset 0
+      ) as postings, lateral (${card} offset 0) as cards
+      where postings.terms @@ ${args.query}::tsquery
+      order by postings.${key} ${direction}, postings.id ${direction} limit ${sql.lit(limit)}`
+    const found = merging
+      ? sql<FoundListing>`
+          select distinct on (${key}, id) found.*
+          from unnest((select ${args.leading}::text[])) as leading_term, lateral (${walk(sql`leading_term`)}) as found
+          ${inOrder} limit ${sql.lit(limit)}`
+      : walk(sql`(select ${args.leading}::text collate "C")`)
     return { compile: () => found.compile(db) }
   })
 }
@@ -100,11 +105,14 @@ function startOf(
 /** The listings that meet the clauses and that this viewer may be shown, in order. */
 export function findListings(db: Db, finding: Finding): Promise<FoundListing[]> {
   const { clauses, sort, viewerId, now, limit, priceFrom = 0, priceTo = PRICE_AED.max } = finding
-  const name = `${sort} ${viewerId !== null} ${limit}`
-  const run = statements.get(name) ?? buildStatement(sort, viewerId !== null, limit)
+  const leading = finding.leading ?? leadingTerms(clauses)
+  const onlyTerm = leading.length === 1 ? leading[0] : undefined
+  const shape = { sort, limit, forViewer: viewerId !== null, merging: onlyTerm === undefined }
+  const name = Object.values(shape).join()
+  const run = statements.get(name) ?? buildStatement(shape)
   statements.set(name, run)
   return run(db, {
-    leading: finding.leading ?? leadingTerms(clauses),
+    leading: onlyTerm ?? leading,
     query: toTsQuery(clauses),
     priceFrom,
     priceTo,

@@ -1,34 +1,34 @@
 import type { ListingCard } from '@tani/domain/api/shapes'
 import { AppError, notFound } from '@tani/domain/errors'
 import { listingStateAt, type StoredListingState } from '@tani/domain/listing'
-import { type PhotoRef, photoUrl } from '@tani/domain/photo'
+import { photoUrl } from '@tani/domain/photo'
 import { type SelectQueryBuilder, sql } from 'kysely'
 import type { Db } from '../platform/db'
 import type { Schema } from '../platform/schema'
 import { heldUntil, isNotBlockedBy, isPublic, isVisible } from './visibility'
 
-export type CardRow = Omit<ListingCard, 'state' | 'thumbUrl' | 'thumbhash'> & {
-  state: StoredListingState
-  cover: PhotoRef | null
-  heldUntil: Date | null
+/** A listing that is visible, and so Live and not reserved. */
+export type VisibleRow = Omit<ListingCard, 'state' | 'thumbUrl' | 'thumbhash'> & {
+  coverId: string | null
+  thumbhash: string | null
   liveAt: Date | null
 }
 
-export type CardQuery = SelectQueryBuilder<
+export type CardRow = VisibleRow & { state: StoredListingState; heldUntil: Date | null }
+
+export type CardQuery<Row> = SelectQueryBuilder<
   Schema & { sellers: Schema['users'] },
   'listings' | 'sellers',
-  CardRow
+  Row
 >
 
-/** Listings in any state, with all that a row of a list shows. */
-export function selectCards(db: Db): CardQuery {
+function selectShown(db: Db): CardQuery<VisibleRow> {
   return db
     .selectFrom('listings')
     .innerJoin('users as sellers', 'sellers.id', 'listings.sellerId')
     .select([
       'listings.id',
       'listings.title',
-      'listings.state',
       'listings.priceAed',
       'listings.newPriceAed',
       'listings.condition',
@@ -38,22 +38,27 @@ export function selectCards(db: Db): CardQuery {
       'listings.negotiable',
       'listings.liveAt',
       sql<boolean>`sellers.verified_at is not null`.as('sellerVerified'),
-      sql<PhotoRef | null>`listings.photos -> 0`.as('cover'),
-      heldUntil.as('heldUntil'),
+      sql<string | null>`listings.photos -> 0 ->> 'id'`.as('coverId'),
+      sql<string | null>`listings.photos -> 0 ->> 'thumbhash'`.as('thumbhash'),
     ])
 }
 
+/** Listings in any state, with all that a row of a list shows. */
+export function selectCards(db: Db): CardQuery<CardRow> {
+  return selectShown(db).select(['listings.state', heldUntil.as('heldUntil')])
+}
+
 /** What this viewer may be shown in a feed or among results. */
-export function selectVisibleCards(db: Db, viewer: { id: string } | null, now: Date): CardQuery {
-  const visible = selectCards(db).where(isVisible(now))
+export function selectVisibleCards(db: Db, viewer: { id: string } | null, now: Date): CardQuery<VisibleRow> {
+  const visible = selectShown(db).where(isVisible(now))
   return viewer === null ? visible : visible.where(isNotBlockedBy(viewer.id))
 }
 
-export function toCard(row: CardRow, now: Date): ListingCard {
+export function toVisibleCard(row: VisibleRow): ListingCard {
   return {
     id: row.id,
     title: row.title,
-    state: listingStateAt(row.state, row.heldUntil, now),
+    state: 'live',
     priceAed: row.priceAed,
     newPriceAed: row.newPriceAed,
     condition: row.condition,
@@ -62,9 +67,13 @@ export function toCard(row: CardRow, now: Date): ListingCard {
     emirate: row.emirate,
     negotiable: row.negotiable,
     sellerVerified: row.sellerVerified,
-    thumbUrl: row.cover === null ? '' : photoUrl(row.cover.id, 'thumb'),
-    thumbhash: row.cover?.thumbhash ?? '',
+    thumbUrl: row.coverId === null ? '' : photoUrl(row.coverId, 'thumb'),
+    thumbhash: row.thumbhash ?? '',
   }
+}
+
+export function toCard(row: CardRow, now: Date): ListingCard {
+  return { ...toVisibleCard(row), state: listingStateAt(row.state, row.heldUntil, now) }
 }
 
 /** For saving and reporting: the listing must be one that this user can open, and not her own. */

@@ -1,5 +1,5 @@
 import { CATEGORIES, SIZES, type Category, type Condition, type Emirate, type Size } from '../enums'
-import { meaningsOf, phrasesIn, readWords, type Meaning } from './dictionary'
+import { DICTIONARY_WORDS, meaningsOf, phrasesIn, readWords, type Meaning } from './dictionary'
 import { brandTerm, EVERY_LISTING, facetTerm } from './listing-terms'
 import { allWords, wordsOf, type Word } from './words'
 
@@ -116,6 +116,9 @@ export function meetsClauses(terms: ReadonlySet<string>, clauses: Clause[]): boo
 }
 
 const FILED_FACETS = new Set([...CATEGORIES, ...SIZES].map(facetTerm))
+
+/** The terms that a search made only of names and filters can start from. */
+export const FIXED_TERMS = [...DICTIONARY_WORDS.keys(), ...FILED_FACETS]
 
 function isFiled(term: string): boolean {
   return FILED_FACETS.has(term) || /^[\p{L}\p{N}]/u.test(term)

@@ -49,9 +49,9 @@ function mayBeUnfinished(part: Part, isLast: boolean): boolean {
   return isPlain(part) && (isLast || part.words[0].term.length >= SHORTEST_STEM)
 }
 
-/** One name from the dictionary leaves nothing to guess, so the vocabulary need not be asked. */
-export function isOneName(parts: Part[]): boolean {
-  return parts.length === 1 && !parts.some(isPlain)
+/** Names from the dictionary leave nothing to guess: a listing that joins two is filed under each. */
+export function areAllNames(parts: Part[]): boolean {
+  return !parts.some(isPlain)
 }
 
 function completionsOf(word: Word, listed: Vocabulary): Clause {

@@ -9,5 +9,5 @@ export const browseCategory = route(api.browseCategory, async ({ db, clock, user
   const category = input.category ?? suggestCategory(input.q ?? '')
   if (category === null) return { items: [], nextCursor: null, category }
   const cards = selectVisibleCards(db, user, now).where('listings.category', '=', category)
-  return { ...(await readNewestPage(cards, input.cursor, now)), category }
+  return { ...(await readNewestPage(cards, input.cursor)), category }
 })

@@ -43,6 +43,6 @@ async function readPreview({ db, config }: Deps, typedId: string): Promise<Recor
     description: [en.conditions[item.condition], en.emirates[item.emirate], item.description]
       .filter(Boolean)
       .join(' · '),
-    ...(item.cover && { image: config.publicUrl + photoUrl(item.cover.id, 'thumb') }),
+    ...(item.coverId !== null && { image: config.publicUrl + photoUrl(item.coverId, 'thumb') }),
   }
 }

@@ -1,19 +1,18 @@
 import type { ListingCard, Page } from '@tani/domain/api/shapes'
 import { object } from '@tani/domain/schema/schema'
 import { id, time } from '@tani/domain/schema/values'
-import { type CardQuery, toCard } from '../../records/listing-cards'
+import { type CardQuery, toVisibleCard, type VisibleRow } from '../../records/listing-cards'
 import { PAGE_LIMIT, readCursor, toPage } from '../../records/paging'
 
 const KEY = object({ liveAt: time, id })
 
-export function newestFirst(cards: CardQuery): CardQuery {
+export function newestFirst(cards: CardQuery<VisibleRow>): CardQuery<VisibleRow> {
   return cards.orderBy('listings.liveAt', 'desc').orderBy('listings.id', 'desc')
 }
 
 export async function readNewestPage(
-  cards: CardQuery,
+  cards: CardQuery<VisibleRow>,
   cursor: string | undefined,
-  now: Date,
 ): Promise<Page<ListingCard>> {
   const last = readCursor(KEY, cursor)
   const rest = last
@@ -24,6 +23,6 @@ export async function readNewestPage(
   return toPage(
     await newestFirst(rest).limit(PAGE_LIMIT).execute(),
     ({ liveAt, id }) => ({ liveAt, id }),
-    (row) => toCard(row, now),
+    toVisibleCard,
   )
 }

@@ -4,7 +4,7 @@ import { RELATED_ITEMS } from '@tani/domain/finding'
 import { alikeClauses, mostAlike } from '@tani/domain/search/likeness'
 import { route } from '../../http/route'
 import { findListings } from '../../records/find-listings'
-import { selectCards, selectVisibleCards, toCard } from '../../records/listing-cards'
+import { selectCards, selectVisibleCards, toVisibleCard } from '../../records/listing-cards'
 import { isPublic } from '../../records/visibility'
 import { newestFirst } from './newest-page'
 
@@ -32,7 +32,7 @@ export const getRelatedListings = route(api.getRelatedListings, async ({ db, clo
   const candidates = new Map([...worded, ...newest].map((row) => [row.id, row]))
   for (const shown of [item, ...fromSeller]) candidates.delete(shown.id)
   return {
-    similar: mostAlike(item, [...candidates.values()], RELATED_ITEMS).map((row) => toCard(row, now)),
-    fromSeller: fromSeller.map((row) => toCard(row, now)),
+    similar: mostAlike(item, [...candidates.values()], RELATED_ITEMS).map(toVisibleCard),
+    fromSeller: fromSeller.map(toVisibleCard),
   }
 })

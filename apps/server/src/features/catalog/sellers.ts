@@ -50,7 +50,7 @@ export const getSeller = route(api.getSeller, async ({ db, clock, user }, { id }
 
 export const listSellerListings = route(api.listSellerListings, ({ db, clock, user }, { id, cursor }) => {
   const now = clock.now()
-  return readNewestPage(selectVisibleCards(db, user, now).where('listings.sellerId', '=', id), cursor, now)
+  return readNewestPage(selectVisibleCards(db, user, now).where('listings.sellerId', '=', id), cursor)
 })
 
 export const blockSeller = route(api.blockSeller, (call, { id }) =>

@@ -3,7 +3,7 @@ import { object } from '@tani/domain/schema/schema'
 import { id, time, whole } from '@tani/domain/schema/values'
 import { route } from '../../http/route'
 import { findListings } from '../../records/find-listings'
-import { toCard } from '../../records/listing-cards'
+import { toVisibleCard } from '../../records/listing-cards'
 import { PAGE_LIMIT, readCursor, toPage } from '../../records/paging'
 import { understand } from './understand'
 
@@ -12,8 +12,8 @@ const POSITION = object({ liveAt: time, priceAed: whole(), id })
 export const searchListings = route(api.searchListings, async ({ db, clock, user }, input) => {
   const { sort, priceFrom, priceTo } = input
   const after = readCursor(POSITION, input.cursor)
-  const { clauses, leading, correctedQuery } = await understand(db, input, { typing: false })
   const now = clock.now()
+  const { clauses, leading, correctedQuery } = await understand(db, input, { typing: false, now })
   const viewerId = user?.id ?? null
   const rows = await findListings(db, {
     clauses,
@@ -26,10 +26,10 @@ export const searchListings = route(api.searchListings, async ({ db, clock, user
     now,
     limit: PAGE_LIMIT,
   })
-  const page = toPage(
+  const { items, nextCursor } = toPage(
     rows,
     ({ liveAt, priceAed, id }) => ({ liveAt, priceAed, id }),
-    (row) => toCard(row, now),
+    toVisibleCard,
   )
-  return { ...page, correctedQuery: rows.length > 0 ? correctedQuery : undefined }
+  return { items, nextCursor, correctedQuery: rows.length > 0 ? correctedQuery : undefined }
 })

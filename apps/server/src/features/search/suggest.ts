@@ -12,14 +12,15 @@ async function sample(
   { db, clock, user }: Call<SignedInUser | null>,
   q: string,
 ): Promise<{ found: FoundListing[]; meant: string }> {
-  const { clauses, leading, correctedQuery } = await understand(db, { q }, { typing: true })
+  const now = clock.now()
+  const { clauses, leading, correctedQuery } = await understand(db, { q }, { typing: true, now })
   const viewerId = user?.id ?? null
   const found = await findListings(db, {
     clauses,
     leading,
     sort: 'newest',
     viewerId,
-    now: clock.now(),
+    now,
     limit: SAMPLE_SIZE,
   })
   return { found, meant: correctedQuery ?? q }

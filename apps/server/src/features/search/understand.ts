@@ -10,7 +10,7 @@ import {
 import {
   correctionOf,
   generousClauses,
-  isOneName,
+  areAllNames,
   prefixesToLookUp,
   termsToLookUp,
   unknownWords,
@@ -19,9 +19,9 @@ import {
 import { keysToCorrect } from '@tani/domain/search/typos'
 import type { Word } from '@tani/domain/search/words'
 import type { Db } from '../../platform/db'
-import { findNearWords, lookUpWords } from './vocabulary'
+import { findNearWords, lookUpWords, usesOfFixedTerms } from './vocabulary'
 
-export type Understood = { clauses: Clause[]; leading?: string[]; correctedQuery?: string }
+export type Understood = { clauses: Clause[]; leading: string[]; correctedQuery?: string }
 
 async function correct(db: Db, words: Word[], listed: Vocabulary): Promise<string | undefined> {
   const unknown = unknownWords(partsOf(words), listed)
@@ -39,10 +39,14 @@ async function correct(db: Db, words: Word[], listed: Vocabulary): Promise<strin
 export async function understand(
   db: Db,
   search: SearchTerms,
-  { typing }: { typing: boolean },
+  { typing, now }: { typing: boolean; now: Date },
 ): Promise<Understood> {
   const typed = queryWords(search.q ?? '')
-  if (typed.length === 0 || (!typing && isOneName(partsOf(typed)))) return { clauses: searchClauses(search) }
+  if (typed.length === 0 || (!typing && areAllNames(partsOf(typed)))) {
+    const clauses = searchClauses(search)
+    const uses = await usesOfFixedTerms(db, now)
+    return { clauses, leading: leadingTerms(clauses, (term) => uses.get(term) ?? 0) }
+  }
   const filters = filterClauses(search)
 
   const lookUp = (words: Word[]): Promise<Vocabulary> => {

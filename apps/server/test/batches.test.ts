@@ -139,6 +139,38 @@ test('a preview changes nothing, nor does a second import, nor an old file after
   expect(await auditBooks(world.db, world.clock.now())).toEqual([])
 })
 
+test('one file settles several transfers of one seller, each with its own result', async () => {
+  const world = await startWorld()
+  const seller = await world.given.seller()
+  const finance = await world.given.staff('finance')
+  const references = []
+  for (const priceAed of [100, 200, 300, 400]) {
+    const { id } = await duePayout(world, { seller, priceAed })
+    references.push((await finance.call(api.claimPayout, { id })).transfer?.reference)
+  }
+  const [a, b, c, d] = references
+  const header = 'Reference,Status,Amount,Bank reference,Reason\n'
+  await verdicts(finance, `${header}${d},Paid,340,FT4`)
+
+  const lines = `${a},Paid,85,FT1\n${b},Paid,170,FT2\n${c},Rejected,255,,Wrong name\n${d},Returned,340,,Closed`
+  expect(await verdicts(finance, header + lines)).toEqual(['sent', 'sent', 'failed', 'bounced'])
+  const payouts = async (status: 'sent' | 'failed') =>
+    (await finance.call(api.listPayouts, { status })).items.toSorted((x, y) => x.amountAed - y.amountAed)
+  expect(await payouts('sent')).toMatchObject([{ bankRef: 'FT1' }, { bankRef: 'FT2' }])
+  expect(await payouts('failed')).toMatchObject([
+    { bankRef: null, transfer: { note: 'Wrong name' } },
+    { bankRef: null, transfer: { note: 'Closed' } },
+  ])
+  expect((await seller.call(api.listNotices, {})).items.slice(0, 4)).toMatchObject([
+    { kind: 'payoutFailed', data: { amountAed: 340 } },
+    { kind: 'payoutFailed', data: { amountAed: 255 } },
+    { kind: 'payoutSent', data: { amountAed: 170, note: 'FT2' } },
+    { kind: 'payoutSent', data: { amountAed: 85, note: 'FT1' } },
+  ])
+  expect(await finance.call(api.getBalances, {})).toMatchObject({ payoutsOwed: 255 + 340 })
+  expect(await auditBooks(world.db, world.clock.now())).toEqual([])
+})
+
 test('a faulty line is refused by its number, and the others are recorded', async () => {
   const world = await startWorld()
   const { id, finance, rows } = await claimedBatch(world, [100, 200])

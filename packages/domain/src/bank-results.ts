@@ -54,7 +54,8 @@ export function lettersOf(text: string): string {
 }
 
 export function outcomeOf({ status }: ResultLine): (typeof OUTCOMES)[number] | undefined {
-  return OUTCOMES.find((outcome) => STATUS_WORDS[outcome].includes(lettersOf(status)))
+  const word = lettersOf(status)
+  return OUTCOMES.find((outcome) => STATUS_WORDS[outcome].includes(word))
 }
 
 const DIRHAM = /aed|dhs?\.?|درهم|د\.?إ\.?/gi
@@ -98,7 +99,9 @@ export function judgeResults(
   transfers: ReadonlyMap<string, ReportedTransfer>,
   operator: Operator,
 ): (ResultLine & { verdict: ResultVerdict })[] {
-  const decided = lines.filter((line) => outcomeOf(line) !== 'pending').map(({ reference }) => reference)
+  const results = new Map<string, number>()
+  for (const { reference } of lines.filter((line) => outcomeOf(line) !== 'pending'))
+    results.set(reference, (results.get(reference) ?? 0) + 1)
   function judge(line: ResultLine): ResultVerdict {
     const transfer = transfers.get(line.reference)
     const outcome = outcomeOf(line)
@@ -106,7 +109,7 @@ export function judgeResults(
     if (outcome === undefined) return 'unknownStatus'
     if (outcome === 'pending') return 'pending'
     // Two results may mean that the bank paid twice, and their order tells nothing.
-    if (decided.indexOf(line.reference) !== decided.lastIndexOf(line.reference)) return 'repeated'
+    if (results.get(line.reference) !== 1) return 'repeated'
     const inDirhams = line.currency.replace(DIRHAM, '') === ''
     const fils = inDirhams ? parseBankFils(line.amount) : null
     if (fils === null) return 'amountUnreadable'

@@ -44,12 +44,16 @@ export const importBankResults = route(api.importBankResults, (call) => {
   return write(call, async (tx) => {
     const judged = judge(call, lines, await lockTransfers(tx, namedIn(lines)))
     const now = call.clock.now()
-    for (const { transfer, verdict, bankRef, reason } of judged) {
-      if (transfer === undefined) continue
-      if (verdict === 'sent') await markSent(tx, transfer, bankRef, now)
-      if (verdict === 'failed' || verdict === 'bounced')
-        await markFailed(tx, transfer, { by: call.user.id, now, note: reason || undefined })
-    }
+    const sent = judged.flatMap(({ transfer, verdict, bankRef }) =>
+      transfer && verdict === 'sent' ? [{ ...transfer, bankRef }] : [],
+    )
+    const failed = judged.flatMap(({ transfer, verdict, reason }) =>
+      transfer && (verdict === 'failed' || verdict === 'bounced')
+        ? [{ ...transfer, note: reason || null }]
+        : [],
+    )
+    await markSent(tx, sent, now)
+    await markFailed(tx, failed, { by: call.user.id, now })
     return toAnswer(judged)
   })
 })

@@ -2,7 +2,7 @@ import * as api from '@tani/domain/api/batches'
 import type { Answer } from '@tani/domain/api/endpoint'
 import { AppError, notFound } from '@tani/domain/errors'
 import { IBAN_CHANGE_HOLD_MS } from '@tani/domain/iban'
-import { payoutRefusal, TRANSFER_STATUSES, transferRefusal, type TransferStatus } from '@tani/domain/payout'
+import { TRANSFER_STATUSES, transferRefusal, type TransferStatus } from '@tani/domain/payout'
 import { hasRole } from '@tani/domain/people'
 import { object } from '@tani/domain/schema/schema'
 import { whole } from '@tani/domain/schema/values'
@@ -16,8 +16,8 @@ import type { Schema } from '../../platform/schema'
 import { PAGE_LIMIT, readCursor, toPage } from '../../records/paging'
 import { shownName } from '../../records/users'
 import { markReleased } from './close-transfers'
-import { openTransfers, type Payouts, toOwnAccount } from './open-transfers'
-import { isClaimed, type PayoutRecord, selectPayouts } from './payout-records'
+import { type Claimed, openTransfers, type Payouts, toOwnAccount } from './open-transfers'
+import { isClaimed } from './payout-records'
 import { lockSellers, lockTransfers } from './transfers'
 
 type BatchView = Answer<typeof api.createBatch>
@@ -26,11 +26,11 @@ type BatchRow = Selectable<Schema['batches']> &
 
 const pageKey = object({ number: whole() })
 
-/** Read with no lock, so a batch checks each again. No real money was taken for a test payout. */
-function findClaimable(
+/** The oldest that are open to this operator, as `payoutRefusal` has it. No real money was taken for a test payout. */
+function selectClaimable(
   db: Db,
   { user, clock, config }: Call,
-): Promise<{ id: string; sellerId: string; amountAed: number }[]> {
+): SelectQueryBuilder<Schema, 'payouts' | 'bankAccounts', Pick<Claimed, 'id' | 'sellerId' | 'amountAed'>> {
   return db
     .selectFrom('payouts')
     .innerJoin('orders', 'orders.id', 'payouts.orderId')
@@ -44,11 +44,10 @@ function findClaimable(
     .orderBy('payouts.createdAt')
     .orderBy('payouts.id')
     .limit(api.MOST_PAYOUTS_IN_BATCH)
-    .execute()
 }
 
 /** Test and real money never share a transfer. */
-function bySeller(payouts: PayoutRecord[]): Payouts[] {
+function bySeller(payouts: Claimed[]): Payouts[] {
   const groups = new Map<string, Payouts>()
   for (const payout of payouts) {
     const key = `${payout.sellerId} ${String(payout.test)}`
@@ -93,7 +92,7 @@ async function readBatch(call: Call, id: string): Promise<BatchView> {
 }
 
 export const getNextBatch = route(api.getNextBatch, async (call) => {
-  const payouts = await findClaimable(call.db, call)
+  const payouts = await selectClaimable(call.db, call).execute()
   return {
     sellers: new Set(payouts.map(({ sellerId }) => sellerId)).size,
     payouts: payouts.length,
@@ -104,20 +103,20 @@ export const getNextBatch = route(api.getNextBatch, async (call) => {
 export const createBatch = route(api.createBatch, async (call) => {
   const { user, clock, cipher } = call
   const batchId = await write(call, async (tx) => {
-    const found = await findClaimable(tx, call)
+    const found = await selectClaimable(tx, call).execute()
     await lockSellers(
       tx,
       found.map(({ sellerId }) => sellerId),
     )
-    const locked = await selectPayouts(tx)
+    // Read again, now that nothing about them can change.
+    const open = await selectClaimable(tx, call)
+      .select(['test', 'sealedIban', 'accountName', 'version as bankVersion'])
       .where('payouts.id', '=', anyOf(found.map(({ id }) => id)))
       .execute()
-    const now = clock.now()
-    const open = locked.filter((payout) => payoutRefusal('claim', payout, user, now) === null)
     if (open.length === 0) throw new AppError('nothing_to_claim')
     const { id } = await tx
       .insertInto('batches')
-      .values({ claimedBy: user.id, createdAt: now })
+      .values({ claimedBy: user.id, createdAt: clock.now() })
       .returning('id')
       .executeTakeFirstOrThrow()
     await openTransfers(

@@ -1,98 +1,122 @@
-import type { MoneyEvent } from '@tani/domain/ledger'
-import type { NoticeData, NoticeKind } from '@tani/domain/notices'
-import type { Updateable } from 'kysely'
+import type { Amounts } from '@tani/domain/money'
+import type { PayoutStatus } from '@tani/domain/payout'
+import { sql } from 'kysely'
 import { anyOf } from '../../platform/any-of'
 import type { Tx } from '../../platform/db'
-import type { Schema } from '../../platform/schema'
-import { book } from '../../records/ledger'
-import { notify } from '../../records/notices'
+import { bookAll } from '../../records/ledger'
+import { type NewNotice, notifyEach } from '../../records/notices'
 import type { Transfer } from './transfers'
 
-// Each takes a transfer that was read under its seller's lock, and on which the step has been checked.
+// Each takes transfers that were read under their sellers' locks, and on which the step has been checked.
+// A bank's file may name thousands, so none of them runs a statement for each.
 
-export type Ending = { by: string; now: Date; note?: string }
+type Ending = { by: string; now: Date }
 
-async function moveTransfers(
-  tx: Tx,
-  transfers: Transfer[],
-  set: Updateable<Schema['transfers']>,
-): Promise<void> {
-  await tx
-    .updateTable('transfers')
-    .set({ ...set, sealedDestination: null })
-    .where('id', '=', anyOf(transfers.map(({ id }) => id)))
-    .execute()
-}
+type CarriedOrder = Amounts & { id: string; transferId: string }
 
+/** Gives the orders whose payouts these transfers carry. */
 async function movePayouts(
   tx: Tx,
-  { id }: Transfer,
-  set: Updateable<Schema['payouts']>,
-  event: MoneyEvent | null,
-  now: Date,
-): Promise<void> {
-  const orders = await tx
-    .updateTable('payouts')
-    .from(['transferPayouts', 'orders'])
-    .set(set)
-    .where('transferPayouts.transferId', '=', id)
-    .whereRef('transferPayouts.payoutId', '=', 'payouts.id')
-    .whereRef('orders.id', '=', 'payouts.orderId')
-    .returning(['orders.id', 'priceAed', 'deliveryFeeAed', 'totalAed', 'commissionAed', 'payoutAed'])
-    .execute()
-  if (event !== null) for (const order of orders) await book(tx, event, order, now)
+  moves: { transferId: string; status: PayoutStatus; bankRef: string | null }[],
+  sentAt: Date | null,
+): Promise<CarriedOrder[]> {
+  const { rows } = await sql<CarriedOrder>`
+    update payouts set status = moves.status, bank_ref = moves.bank_ref, sent_at = ${sentAt}
+    from unnest(
+      ${moves.map(({ transferId }) => transferId)}::uuid[],
+      ${moves.map(({ status }) => status)}::text[],
+      ${moves.map(({ bankRef }) => bankRef)}::text[]
+    ) as moves (transfer_id, status, bank_ref) join transfer_payouts using (transfer_id), orders
+    where payouts.id = payout_id and orders.id = payouts.order_id
+    returning transfer_id, orders.id, price_aed, delivery_fee_aed, total_aed, commission_aed, payout_aed`.execute(
+    tx,
+  )
+  return rows
 }
 
-/** Null once the seller has been erased. */
-async function currentBankVersion(tx: Tx, { sellerId }: Transfer): Promise<number | null> {
-  const bank = await tx
+/** A seller who has been erased has none. */
+async function readBankVersions(tx: Tx, sellerIds: string[]): Promise<Map<string, number>> {
+  const banks = await tx
     .selectFrom('bankAccounts')
-    .select('version')
-    .where('userId', '=', sellerId)
-    .executeTakeFirst()
-  return bank?.version ?? null
+    .select(['userId', 'version'])
+    .where('userId', '=', anyOf(sellerIds))
+    .execute()
+  return new Map(banks.map(({ userId, version }) => [userId, version]))
 }
 
-function tellSeller(
-  tx: Tx,
-  transfer: Transfer,
-  kind: NoticeKind,
-  now: Date,
-  data?: NoticeData,
-): Promise<void> {
-  return notify(tx, transfer.sellerId, kind, { amountAed: transfer.amountAed, ...data }, now)
-}
-
-export async function markSent(tx: Tx, transfer: Transfer, bankRef: string, now: Date): Promise<void> {
-  const sent = { status: 'sent', bankRef, sentAt: now } as const
-  await moveTransfers(tx, [transfer], sent)
-  await movePayouts(tx, transfer, sent, 'payoutSent', now)
-  if (transfer.bankVersion !== null) await tellSeller(tx, transfer, 'payoutSent', now, { note: bankRef })
+/** Each with the bank's reference for it. */
+export async function markSent(tx: Tx, sent: (Transfer & { bankRef: string })[], now: Date): Promise<void> {
+  if (sent.length === 0) return
+  await sql`
+    update transfers set status = 'sent', bank_ref = sent.bank_ref, sent_at = ${now}, sealed_destination = null
+    from unnest(${sent.map(({ id }) => id)}::uuid[], ${sent.map(({ bankRef }) => bankRef)}::text[]) as sent (id, bank_ref)
+    where transfers.id = sent.id`.execute(tx)
+  const moves = sent.map(({ id, bankRef }) => ({ transferId: id, status: 'sent' as const, bankRef }))
+  await bookAll(tx, 'payoutSent', await movePayouts(tx, moves, now), now)
+  const notices = sent
+    .filter(({ bankVersion }) => bankVersion !== null)
+    .map(({ sellerId, amountAed, bankRef }): NewNotice => ({
+      userId: sellerId,
+      kind: 'payoutSent',
+      data: { amountAed, note: bankRef },
+    }))
+  await notifyEach(tx, notices, now)
 }
 
 /**
+ * Each with the reason as its `note`.
  * Details that were corrected while the transfer was under way need no second correction.
  * A bank's reason may name the seller, so none is kept once she has been erased.
  */
-export async function markFailed(tx: Tx, transfer: Transfer, { by, now, note }: Ending): Promise<void> {
-  const version = await currentBankVersion(tx, transfer)
-  const corrected = version !== null && version !== transfer.bankVersion
-  await moveTransfers(tx, [transfer], {
-    status: 'failed',
-    endedBy: by,
-    endedAt: now,
-    note: version === null ? null : note,
-  })
-  await movePayouts(
+export async function markFailed(tx: Tx, transfers: Transfer[], { by, now }: Ending): Promise<void> {
+  if (transfers.length === 0) return
+  const versions = await readBankVersions(
     tx,
-    transfer,
-    { status: corrected ? 'due' : 'failed', bankRef: null, sentAt: null },
-    transfer.status === 'sent' ? 'payoutBounced' : null,
+    transfers.map(({ sellerId }) => sellerId),
+  )
+  const failed = transfers.map((transfer) => {
+    const version = versions.get(transfer.sellerId)
+    const erased = version === undefined
+    return { ...transfer, erased, corrected: !erased && version !== transfer.bankVersion }
+  })
+  await sql`
+    update transfers
+    set status = 'failed', ended_by = ${by}, ended_at = ${now}, note = failed.note, sealed_destination = null
+    from unnest(
+      ${failed.map(({ id }) => id)}::uuid[],
+      ${failed.map(({ erased, note }) => (erased ? null : note))}::text[]
+    ) as failed (id, note)
+    where transfers.id = failed.id`.execute(tx)
+  const orders = await movePayouts(
+    tx,
+    failed.map(({ id, corrected }) => ({
+      transferId: id,
+      status: corrected ? 'due' : 'failed',
+      bankRef: null,
+    })),
+    null,
+  )
+  const bounced = new Set(failed.filter(({ status }) => status === 'sent').map(({ id }) => id))
+  await bookAll(
+    tx,
+    'payoutBounced',
+    orders.filter(({ transferId }) => bounced.has(transferId)),
     now,
   )
-  if (version !== null) await tellSeller(tx, transfer, corrected ? 'payoutRetried' : 'payoutFailed', now)
+  const notices = failed
+    .filter(({ erased }) => !erased)
+    .map(({ sellerId, amountAed, corrected }): NewNotice => ({
+      userId: sellerId,
+      kind: corrected ? 'payoutRetried' : 'payoutFailed',
+      data: { amountAed },
+    }))
+  await notifyEach(tx, notices, now)
 }
 
-export function markReleased(tx: Tx, transfers: Transfer[], { by, now }: Ending): Promise<void> {
-  return moveTransfers(tx, transfers, { status: 'released', endedBy: by, endedAt: now })
+export async function markReleased(tx: Tx, transfers: Transfer[], { by, now }: Ending): Promise<void> {
+  await tx
+    .updateTable('transfers')
+    .set({ status: 'released', endedBy: by, endedAt: now, sealedDestination: null })
+    .where('id', '=', anyOf(transfers.map(({ id }) => id)))
+    .execute()
 }

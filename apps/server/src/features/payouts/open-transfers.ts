@@ -1,5 +1,6 @@
 import { randomInt, randomUUID } from 'node:crypto'
 import { REFERENCE_LENGTH, REFERENCE_PREFIX } from '@tani/domain/payout'
+import { sql } from 'kysely'
 import type { Call } from '../../http/route'
 import type { Cipher } from '../../platform/cipher'
 import type { Tx } from '../../platform/db'
@@ -9,7 +10,11 @@ import type { PayoutRecord } from './payout-records'
 /** No vowels, and nothing that is misread as something else. */
 const REFERENCE_SYMBOLS = '23456789CDFGHJKMNPRTVWXY'
 
-export type Payouts = [PayoutRecord, ...PayoutRecord[]]
+export type Claimed = Pick<
+  PayoutRecord,
+  'id' | 'sellerId' | 'amountAed' | 'test' | 'sealedIban' | 'accountName' | 'bankVersion'
+>
+export type Payouts = [Claimed, ...Claimed[]]
 
 /** Payouts of one seller, and where they go. */
 export type Claim = { payouts: Payouts; destination: Destination }
@@ -35,31 +40,34 @@ export async function openTransfers(
   claims: Claim[],
   batchId: string | null = null,
 ): Promise<void> {
-  const opened = claims.map((claim) => ({ ...claim, id: randomUUID(), reference: newReference() }))
-  await tx
-    .insertInto('transfers')
-    .values(
-      opened.map(({ id, reference, payouts, destination }) => ({
-        id,
-        reference,
-        batchId,
-        status: 'claimed' as const,
-        sellerId: payouts[0].sellerId,
-        test: payouts[0].test,
-        bankVersion: payouts[0].bankVersion,
-        amountAed: payouts.reduce((sum, { amountAed }) => sum + amountAed, 0),
-        sealedDestination: sealDestination(cipher, reference, destination),
-        claimedBy: user.id,
-        claimedAt: clock.now(),
-      })),
+  const transfers = claims.map(({ payouts, destination }) => {
+    const reference = newReference()
+    return {
+      id: randomUUID(),
+      reference,
+      seller_id: payouts[0].sellerId,
+      test: payouts[0].test,
+      bank_version: payouts[0].bankVersion,
+      amount_aed: payouts.reduce((sum, { amountAed }) => sum + amountAed, 0),
+      sealed_destination: sealDestination(cipher, reference, destination),
+      payout_ids: payouts.map(({ id }) => id),
+    }
+  })
+  await sql`
+    with given as (
+      select * from json_to_recordset(${JSON.stringify(transfers)}) as given (
+        id uuid, reference text, seller_id uuid, test boolean, bank_version integer, amount_aed integer,
+        sealed_destination text, payout_ids uuid[]
+      )
+    ), opened as (
+      insert into transfers (
+        id, reference, seller_id, test, bank_version, amount_aed, sealed_destination,
+        batch_id, status, claimed_by, claimed_at
+      )
+      select id, reference, seller_id, test, bank_version, amount_aed, sealed_destination,
+        ${batchId}, 'claimed', ${user.id}, ${clock.now()}
+      from given
     )
-    .execute()
-  await tx
-    .insertInto('transferPayouts')
-    .values(
-      opened.flatMap(({ id, payouts }) =>
-        payouts.map((payout) => ({ transferId: id, status: 'claimed' as const, payoutId: payout.id })),
-      ),
-    )
-    .execute()
+    insert into transfer_payouts (transfer_id, status, payout_id)
+    select id, 'claimed', unnest(payout_ids) from given`.execute(tx)
 }

@@ -36,7 +36,7 @@ export const sendPayout = route(api.sendPayout, (call, { id, bankRef }) =>
     if (payout.bankRef === bankRef && transfer?.claimedBy === call.user.id) return
     refuse(payoutRefusal('send', payout, call.user, now))
     if (transfer === null) throw new AppError('step_not_allowed')
-    await markSent(tx, await lockTransfer(tx, transfer.id), bankRef, now)
+    await markSent(tx, [{ ...(await lockTransfer(tx, transfer.id)), bankRef }], now)
   }),
 )
 
@@ -61,7 +61,7 @@ export const failTransfer = route(api.failTransfer, (call, { id, note }) =>
   write(call, async (tx) => {
     const transfer = await lockTransfer(tx, id)
     refuse(transferRefusal('fail', transfer, call.user))
-    await markFailed(tx, transfer, { by: call.user.id, now: call.clock.now(), note })
+    await markFailed(tx, [{ ...transfer, note: note ?? null }], { by: call.user.id, now: call.clock.now() })
     return {}
   }),
 )

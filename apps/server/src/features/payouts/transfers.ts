@@ -9,7 +9,7 @@ export type Transfer = Selectable<Schema['transfers']> & TransferFacts
 
 /** For a query that has `transfers`. */
 export const transferPartyIds = sql<string[]>`array(
-  select distinct unnest(array[orders.seller_id, orders.buyer_id])::text
+  select unnest(array[orders.seller_id, orders.buyer_id])::text
   from transfer_payouts join payouts carried on carried.id = payout_id join orders on orders.id = carried.order_id
   where transfer_id = transfers.id
 )`

@@ -32,12 +32,17 @@ export async function findMatches(db: Db, listings: Matchable[], onlyRecallIds?:
     listing,
     keys: [...itemKeys(listing), ...(listing.barcode === null ? [] : [listing.barcode])],
   }))
-  const sharingAKey = db
-    .selectFrom('recalls')
-    .select(['id', 'profile', 'keys', 'barcodes'])
-    .where(sql<boolean>`keys && ${[...new Set(keyed.flatMap(({ keys }) => keys))]}::text[]`)
+  const listingKeys = sql`${[...new Set(keyed.flatMap(({ keys }) => keys))]}::text[]`
+  const all = db.selectFrom('recalls').select(['id', 'profile', 'keys', 'barcodes'])
+  // A sweep brings thousands of keys, and `&&` would compare each of them with each of a notice's.
   const recalls = await (
-    onlyRecallIds ? sharingAKey.where('id', '=', anyOf(onlyRecallIds)) : sharingAKey
+    onlyRecallIds
+      ? all
+          .where('id', '=', anyOf(onlyRecallIds))
+          .where(
+            sql<boolean>`exists (select from unnest(keys) key where key in (select unnest(${listingKeys})))`,
+          )
+      : all.where(sql<boolean>`keys && ${listingKeys}`)
   ).execute()
   const byKey = new Map<string, typeof recalls>()
   for (const recall of recalls) {

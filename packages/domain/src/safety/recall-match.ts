@@ -2,6 +2,7 @@ import { compareKinds, kindsIn, type ProductKind, splitKinds } from './product-k
 import {
   isDistinctive,
   isNameWord,
+  knownBrandsAmong,
   knownBrandsIn,
   leadingNames,
   type RecalledModel,
@@ -37,7 +38,8 @@ export function itemKeys(item: ItemText): string[] {
   const words = titleWords(item)
   // "Rocknplay" keeps the joiner that "Rock 'n Play" loses.
   const runTogether = words.map((word) => word.replace(/(?<=...)n(?=play|go|glide|learn)/, ''))
-  return [...new Set([...termsOf(words), ...runTogether, ...knownBrandsIn(words)])]
+  const terms = termsOf(words)
+  return [...new Set([...terms, ...runTogether, ...knownBrandsAmong(terms)])]
 }
 
 export function profileItem(item: ItemText): ItemProfile {

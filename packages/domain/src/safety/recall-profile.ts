@@ -46,7 +46,11 @@ export function isDistinctive(word: string): boolean {
 }
 
 export function knownBrandsIn(words: readonly string[]): string[] {
-  return [...termsOf(words)].flatMap((term) => BRAND_KEYS.get(term) ?? [])
+  return knownBrandsAmong(termsOf(words))
+}
+
+export function knownBrandsAmong(terms: ReadonlySet<string>): string[] {
+  return [...terms].flatMap((term) => BRAND_KEYS.get(term) ?? [])
 }
 
 /** "Delta Enterprise Corp." is sold as "Delta" and "NettoCollection" as "Netto"; "Baby Trend" needs both its words. */

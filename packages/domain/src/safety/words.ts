@@ -48,7 +48,7 @@ const LONGEST_NAME_WORDS = 3
 export function termsOf(words: readonly string[]): Set<string> {
   const terms = new Set<string>()
   words.forEach((_, start) => {
-    for (let length = 1; length <= LONGEST_NAME_WORDS; length++) {
+    for (let length = 1; length <= Math.min(LONGEST_NAME_WORDS, words.length - start); length++) {
       terms.add(joined(words.slice(start, start + length)))
     }
   })

@@ -41,6 +41,7 @@ const LEFT_ALONE = {
     'recalls',
     'recall_sweeps',
     'balances',
+    'week_totals',
     'workers',
     'kysely_migration',
     'kysely_migration_lock',

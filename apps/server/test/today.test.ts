@@ -78,6 +78,22 @@ test('a week starts at midnight on Monday in the UAE, and revenue falls in the w
   ])
 })
 
+test('the weeks read the same before and after the job has stored their totals', async () => {
+  const { given, clock, db, runDueJobs } = await startWorld({ start: new Date('2027-01-05T06:00:00Z') })
+  const admin = await given.staff('admin')
+  const thisWeek = async () => (await admin.call(api.getWeeks, {})).weeks.at(-1)
+  for (const sales of [1, 2]) {
+    await given.completedOrder({ priceAed: 230 })
+    const totals = { listings: sales, sales, revenueAed: 59 * sales }
+    expect(await thisWeek()).toMatchObject(totals)
+    clock.advance({ minutes: 10 })
+    await Promise.all([runDueJobs(), runDueJobs()])
+    expect(await thisWeek()).toMatchObject(totals)
+  }
+  const stored = await db.selectFrom('weekTotals').selectAll().orderBy('start', 'desc').executeTakeFirst()
+  expect(stored).toMatchObject({ listings: 2, sales: 2, revenueFils: 11_800 })
+})
+
 test('an order is found by its number, or by an email or phone as people type it', async () => {
   const { given } = await startWorld()
   const first = await given.paidOrder()

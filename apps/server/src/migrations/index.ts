@@ -11,6 +11,7 @@ import { selling } from './010-selling'
 import { logistics } from './011-logistics'
 import { payouts } from './012-payouts'
 import { staff } from './013-staff'
+import { weekTotals } from './014-week-totals'
 
 /** Run in the order of their names. One that has been released is never edited. */
 export const migrations: Record<string, string> = {
@@ -27,4 +28,5 @@ export const migrations: Record<string, string> = {
   '011-logistics': logistics,
   '012-payouts': payouts,
   '013-staff': staff,
+  '014-week-totals': weekTotals,
 }

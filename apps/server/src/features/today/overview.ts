@@ -1,8 +1,6 @@
 import { MOST_COUNTED } from '@tani/domain/api/staff'
 import * as api from '@tani/domain/api/today'
-import { dayOf, momentOf, mondayOf } from '@tani/domain/calendar'
-import { FILS_PER_AED } from '@tani/domain/money'
-import { after, before, WEEK_MS } from '@tani/domain/time'
+import { before } from '@tani/domain/time'
 import { type RawBuilder, sql } from 'kysely'
 import { route } from '../../http/route'
 import { readBalances } from '../../records/balances'
@@ -41,20 +39,4 @@ export const getToday = route(api.getToday, async ({ db, clock }) => {
     .executeTakeFirstOrThrow()
   const jobs = { ...(await readWorkers(db, now)), overdue }
   return { oldestReviewAt, waiting, balances: await readBalances(db), jobs, lateMail }
-})
-
-export const getWeeks = route(api.getWeeks, async ({ db, clock }) => {
-  const first = before(momentOf(mondayOf(dayOf(clock.now()))), (api.CHARTED_WEEKS - 1) * WEEK_MS)
-  const starts = Array.from({ length: api.CHARTED_WEEKS }, (_, week) => after(first, week * WEEK_MS))
-  const inWeek = (column: string): RawBuilder<boolean> =>
-    sql`${sql.ref(column)} >= start and ${sql.ref(column)} < start + interval '1 millisecond' * ${sql.lit(WEEK_MS)}`
-  const { rows } = await sql<{ start: Date; listings: number; sales: number; revenueAed: number }>`
-    select start,
-      (select count(*) from listings where ${inWeek('created_at')}) as listings,
-      (select count(*) from orders where ${inWeek('paid_at')}) as sales,
-      (select coalesce(sum(amount_fils), 0) / ${sql.lit(FILS_PER_AED)} from ledger
-        where credit in ('commission', 'deliveryFees') and ${inWeek('at')}) as revenue_aed
-    from unnest(${starts.map((start) => start.toISOString())}::text[]::timestamptz[]) as start
-    order by start`.execute(db)
-  return { weeks: rows }
 })

@@ -34,6 +34,7 @@ export type PayoutTables = {
   }
   transferPayouts: { transferId: string; status: TransferStatus; payoutId: string }
   balances: { account: LedgerAccount; debitFils: number }
+  weekTotals: { start: Date; countedUntil: Date; listings: number; sales: number; revenueFils: number }
   /** One row for each process that is running the jobs. */
   workers: { id: string; seenAt: Date; stalled: string[] }
 }

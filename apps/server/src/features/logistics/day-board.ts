@@ -7,7 +7,7 @@ import { sql } from 'kysely'
 import { type Call, route } from '../../http/route'
 import { anyOf } from '../../platform/any-of'
 import { isException } from '../../records/exceptions'
-import { notPartyTo, readDayVisits } from './day-visits'
+import { notPartyTo, ORDER_FACTS, readDayVisits } from './day-visits'
 import { CAN_DRIVE } from './runs'
 
 type Board = Answer<typeof api.getDayBoard>
@@ -39,7 +39,7 @@ async function readConflicts({ db, user }: Call, now: Date): Promise<Board['conf
     .innerJoin('visits', 'visits.id', 'proofs.visitId')
     .innerJoin('orders', 'orders.id', 'visits.orderId')
     .innerJoin('users', 'users.id', 'proofs.driverId')
-    .selectAll('orders')
+    .select(['orders.id', 'number', 'item', ...ORDER_FACTS])
     .select(['proofs.id as proofId', 'proofs.outcome', 'takenAt', 'leg', 'users.name'])
     .where('settledAt', 'is', null)
     .where(notPartyTo(user.id))
@@ -75,11 +75,10 @@ async function readDrivers({ db }: Call, visits: Board['visits']): Promise<Board
 export const getDayBoard = route(api.getDayBoard, async (call, input) => {
   const now = call.clock.now()
   const day = input.day ?? dayOf(now)
-  const [rows, conflicts, ...exceptions] = await Promise.all([
+  const [visits, conflicts, ...exceptions] = await Promise.all([
     readDayVisits(call.db, { day, viewerId: call.user.id, onlyOwn: false, now }),
     readConflicts(call, now),
     ...EXCEPTION_KINDS.map((kind) => readExceptions(call, kind, now)),
   ])
-  const visits = rows.map(({ visit }) => visit)
   return { day, conflicts, exceptions: exceptions.flat(), visits, drivers: await readDrivers(call, visits) }
 })

@@ -1,15 +1,36 @@
 import type { getDayBoard } from '@tani/domain/api/dispatch'
 import type { Answer } from '@tani/domain/api/endpoint'
 import { addDays, type Day, momentOf } from '@tani/domain/calendar'
-import { LEG_RULES } from '@tani/domain/legs'
+import { LEG_RULES, LEGS } from '@tani/domain/legs'
 import { canTake } from '@tani/domain/order'
 import { type RawBuilder, sql } from 'kysely'
+import { anyOf } from '../../platform/any-of'
 import type { Db } from '../../platform/db'
-import type { Order } from '../../records/orders'
 import { shownName } from '../../records/users'
-import { addressOf } from './legs'
 
-export type DayVisit = { order: Order; visit: Answer<typeof getDayBoard>['visits'][number] }
+type DayVisit = Answer<typeof getDayBoard>['visits'][number]
+
+/** The columns by which a step is judged. */
+export const ORDER_FACTS = [
+  'status',
+  'pickupStart',
+  'deliveryStart',
+  'missedPickupStart',
+  'missedDeliveryStart',
+  'problemDeadline',
+  'disputedAt',
+  'disputeAnsweredAt',
+  'returnStatus',
+  'returnStart',
+  'takenBackAt',
+] as const
+
+const AT_SELLER = sql<boolean>`leg = ${anyOf(LEGS.filter((leg) => LEG_RULES[leg].door === 'seller'))}`
+
+/** Null once the visit is over. */
+function atDoor<T>(seller: RawBuilder<unknown>, buyer: RawBuilder<unknown>): RawBuilder<T | null> {
+  return sql`case when outcome is not null then null when ${AT_SELLER} then ${seller} else ${buyer} end`
+}
 
 /** Staff neither see nor act on an order in which they are a party. */
 export function notPartyTo(userId: string): RawBuilder<boolean> {
@@ -18,16 +39,20 @@ export function notPartyTo(userId: string): RawBuilder<boolean> {
 
 type Asked = { day: Day; viewerId: string; onlyOwn: boolean; now: Date }
 
-/** The visits whose window touches a day, in the order of their runs. */
+/** The visits whose window touches a day, in the order of their runs. A day may have a thousand, so rows are kept narrow. */
 export async function readDayVisits(db: Db, { day, viewerId, onlyOwn, now }: Asked): Promise<DayVisit[]> {
   const rows = await db
     .selectFrom('visits')
     .innerJoin('orders', 'orders.id', 'visits.orderId')
-    .innerJoin('users as buyer', 'buyer.id', 'orders.buyerId')
-    .innerJoin('users as seller', 'seller.id', 'orders.sellerId')
-    .selectAll('orders')
-    .select(['visits.id as visitId', 'leg', 'startsAt', 'endsAt', 'outcome', 'driverId'])
-    .select(['buyer.name as buyer', 'seller.name as seller'])
+    .select(['visits.id', 'orderId', 'number', 'leg', 'startsAt', 'endsAt', 'outcome', 'driverId'])
+    .select([
+      sql<string>`item ->> 'title'`.as('title'),
+      sql<string | null>`(select name from users where id = ${atDoor(sql`seller_id`, sql`buyer_id`)})`.as(
+        'name',
+      ),
+      atDoor<DayVisit['address']>(sql`pickup_address`, sql`delivery_address`).as('address'),
+    ])
+    .select(ORDER_FACTS)
     .where('endsAt', '>', momentOf(day))
     .where('startsAt', '<', momentOf(addDays(day, 1)))
     .where('outcome', 'is distinct from', 'dropped')
@@ -37,21 +62,12 @@ export async function readDayVisits(db: Db, { day, viewerId, onlyOwn, now }: Ask
     .orderBy('number')
     .execute()
   return rows.map((row) => {
-    const { leg, outcome } = row
+    const { id, orderId, number, title, leg, outcome, driverId, address } = row
     const open = outcome === null
-    const visit = {
-      id: row.visitId,
-      orderId: row.id,
-      number: row.number,
-      title: row.item.title,
-      leg,
-      window: { start: row.startsAt, end: row.endsAt },
-      outcome,
-      driverId: row.driverId,
-      lastTry: open && canTake(leg === 'pickup' ? 'giveUpPickup' : 'giveUpDelivery', row, ['logistics'], now),
-      name: open ? shownName(row[LEG_RULES[leg].door]) : null,
-      address: open ? addressOf(row, leg) : null,
-    }
-    return { order: row, visit }
+    const window = { start: row.startsAt, end: row.endsAt }
+    const lastTry =
+      open && canTake(leg === 'pickup' ? 'giveUpPickup' : 'giveUpDelivery', row, ['logistics'], now)
+    const name = open ? shownName(row.name) : null
+    return { id, orderId, number, title, leg, window, outcome, driverId, lastTry, name, address }
   })
 }

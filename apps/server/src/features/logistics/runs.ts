@@ -105,9 +105,9 @@ export const getMyRun = route(api.getMyRun, async ({ db, clock, user }) => {
       join.onRef('sold.listingId', '=', 'orders.listingId').onRef('sold.revision', '=', 'orders.revision'),
     )
     .select(['orders.id', 'sold.content'])
-    .where('orders.id', '=', anyOf(rows.map(({ order }) => order.id)))
+    .where('orders.id', '=', anyOf(rows.map(({ orderId }) => orderId)))
     .execute()
-  const visits = rows.flatMap(({ visit }) =>
+  const visits = rows.flatMap((visit) =>
     listed
       .filter(({ id }) => id === visit.orderId)
       .map(({ content: { condition, description, pieces, photos, answers } }) => ({

@@ -22,14 +22,10 @@ export async function tellMatches(db: Db, clock: Clock, listing: Listing, wentLi
   for (const term of await readWatchedTerms(db, filedTerms(listing))) {
     let after: string | undefined = BEFORE_EVERY_ID
     while (after !== undefined) {
-      const searches = await readSearches(db, listing, term, after)
+      const searches = await readSearches(db, { listing, wentLiveAt }, term, after)
       const userIds = searches
-        .filter(({ createdAt, clauses }) => createdAt <= wentLiveAt && meetsClauses(terms, clauses))
-        .filter(
-          ({ filters: { priceFrom = 0, priceTo = Infinity } }) =>
-            priceFrom <= listing.priceAed && listing.priceAed <= priceTo,
-        )
-        .map((search) => search.userId)
+        .filter(({ clauses }) => meetsClauses(terms, clauses))
+        .map(({ userId }) => userId)
       if (userIds.length > 0) await transact(db, (tx) => tellOnce(tx, userIds, listing, clock))
       after = searches[SEARCHES_PER_BATCH - 1]?.id
     }
@@ -43,18 +39,23 @@ async function readWatchedTerms(db: Db, terms: string[]): Promise<string[]> {
   return rows.map((row) => row.term)
 }
 
+/** Those whose words are all that is left to check. */
 function readSearches(
   db: Db,
-  listing: Listing,
+  { listing, wentLiveAt }: { listing: Listing; wentLiveAt: Date },
   term: string,
   after: string,
-): Promise<Selectable<Schema['savedSearches']>[]> {
+): Promise<Pick<Selectable<Schema['savedSearches']>, 'id' | 'userId' | 'clauses'>[]> {
   return db
     .selectFrom('savedSearchTerms')
     .innerJoin('savedSearches', 'savedSearches.id', 'savedSearchTerms.searchId')
-    .selectAll('savedSearches')
+    .select(['id', 'userId', 'clauses'])
     .where('term', '=', term)
     .where('searchId', '>', after)
+    .where('createdAt', '<=', wentLiveAt)
+    .where(
+      sql<boolean>`(${listing.priceAed}::integer between (filters ->> 'priceFrom')::integer and (filters ->> 'priceTo')::integer) is not false`,
+    )
     .where(wantsToHear('saved_searches.user_id', listing))
     .orderBy('searchId')
     .limit(SEARCHES_PER_BATCH)

@@ -41,8 +41,10 @@ export const listUsers = route(api.listUsers, async ({ db, user }, { q, staff, c
   if (staff === true) query = query.where(sql<boolean>`roles <> '{}'`)
   if (q !== undefined) {
     const containing = `%${q.replace(/[\\%_]/g, '\\$&')}%`
-    const columns = seesEmails(user) ? (['name', 'email'] as const) : (['name'] as const)
-    query = query.where((eb) => eb.or(columns.map((column) => eb(column, 'ilike', containing))))
+    const inName = sql<boolean>`name ilike ${containing}`
+    // Addresses are stored in lower case, and `like` is several times as fast as `ilike`.
+    const inEither = sql<boolean>`(email like ${containing.toLowerCase()} or ${inName})`
+    query = query.where(seesEmails(user) ? inEither : inName)
   }
   const last = readCursor(KEY, cursor)
   if (last !== undefined)

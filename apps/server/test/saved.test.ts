@@ -132,6 +132,17 @@ describe('saved searches', () => {
     expect(await heard(world, parent, 'searchMatched')).toHaveLength(times)
   })
 
+  test('that were saved under other synonyms still hear of a match', async () => {
+    const world = await startWorld()
+    const parent = await world.given.user()
+    await parent.call(api.saveSearch, { q: 'diaper bag' })
+    await world.db.updateTable('savedSearches').set({ rules: 0, clauses: '[[["satchel"]]]' }).execute()
+    await world.db.deleteFrom('savedSearchTerms').execute()
+    await world.given.liveListing()
+    await world.runDueJobs()
+    expect(await heard(world, parent, 'searchMatched')).toHaveLength(1)
+  })
+
   test('give one notice however many match, and none for an edit, her own item or a blocked seller', async () => {
     const world = await startWorld()
     const { given } = world

@@ -12,6 +12,7 @@ import { logistics } from './011-logistics'
 import { payouts } from './012-payouts'
 import { staff } from './013-staff'
 import { weekTotals } from './014-week-totals'
+import { savedSearchRules } from './015-saved-search-rules'
 
 /** Run in the order of their names. One that has been released is never edited. */
 export const migrations: Record<string, string> = {
@@ -29,4 +30,5 @@ export const migrations: Record<string, string> = {
   '012-payouts': payouts,
   '013-staff': staff,
   '014-week-totals': weekTotals,
+  '015-saved-search-rules': savedSearchRules,
 }

@@ -10,11 +10,25 @@ import {
 } from '@tani/domain/search/listing-terms'
 import { typoKeys } from '@tani/domain/search/typos'
 import { sql } from 'kysely'
-import type { Tx } from '../platform/db'
+import type { Db, Tx } from '../platform/db'
 import type { Schema } from '../platform/schema'
 
-/** Listings filed under other rules are filed again by a job. */
+/** Listings and saved searches that were filed under other rules are filed again by jobs. */
 export const SEARCH_RULES = createHash('sha256').update(JSON.stringify(TERM_RULES)).digest().readInt32BE()
+
+/** Two ranges, because an index cannot answer "not equal". */
+export async function findFiledUnderOldRules(
+  db: Db,
+  table: 'search_postings' | 'saved_searches',
+  idColumn: 'listing_id' | 'id',
+  limit: number,
+): Promise<{ id: string }[]> {
+  const side = (comparison: '<' | '>'): unknown => sql`(
+    select ${sql.ref(idColumn)} as id from ${sql.table(table)} where rules ${sql.raw(comparison)} ${SEARCH_RULES}
+    order by rules limit ${sql.lit(limit)}
+  )`
+  return (await sql<{ id: string }>`${side('<')} union ${side('>')}`.execute(db)).rows
+}
 
 export type IndexedListing = SearchableListing & { id: string; priceAed: number; liveAt: Date | null }
 

@@ -1,4 +1,5 @@
 import type { Feature } from '../../http/feature'
+import { refileSearches } from './file-search'
 import { listSavedIds, listSavedItems, saveItem, unsaveItem } from './saved-items'
 import { deleteSavedSearch, listSavedSearches, saveSearch } from './saved-searches'
 import { forgetOldMatches } from './tell-matches'
@@ -14,5 +15,5 @@ export const saved: Feature = {
     saveSearch,
     deleteSavedSearch,
   ],
-  jobs: [tellNews, forgetOldMatches],
+  jobs: [refileSearches, tellNews, forgetOldMatches],
 }

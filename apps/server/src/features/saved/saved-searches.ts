@@ -1,11 +1,11 @@
 import * as api from '@tani/domain/api/saved'
 import { AppError } from '@tani/domain/errors'
 import { MAX_SAVED_SEARCHES } from '@tani/domain/finding'
-import { leadingTerms, searchClauses } from '@tani/domain/search/clauses'
 import { route } from '../../http/route'
 import { write } from '../../http/write'
 import type { Db } from '../../platform/db'
 import { lockUser } from '../../records/users'
+import { fileSearch, meaningOf } from './file-search'
 
 function readSearches(db: Db, userId: string): Promise<{ id: string; filters: api.SearchFilters }[]> {
   return db
@@ -30,19 +30,17 @@ export const saveSearch = route(api.saveSearch, (call, filters) =>
     if (same !== undefined) return { id: same.id }
     if (saved.length >= MAX_SAVED_SEARCHES) throw new AppError('list_full')
 
-    const clauses = searchClauses(filters)
     const { id } = await tx
       .insertInto('savedSearches')
       .values({
         userId,
         filters: JSON.stringify(filters),
-        clauses: JSON.stringify(clauses),
+        ...meaningOf(filters),
         createdAt: call.clock.now(),
       })
       .returning('id')
       .executeTakeFirstOrThrow()
-    const terms = leadingTerms(clauses).map((term) => ({ term, searchId: id }))
-    if (terms.length > 0) await tx.insertInto('savedSearchTerms').values(terms).execute()
+    await fileSearch(tx, id, filters)
     return { id }
   }),
 )

@@ -17,6 +17,7 @@ export type FindingTables = {
     userId: string
     filters: Json<SearchFilters>
     clauses: Json<Clause[]>
+    rules: number
     createdAt: Date
   }
   /** Each match of a search has one of its terms, so a new listing looks only under its own. */

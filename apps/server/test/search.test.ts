@@ -77,6 +77,28 @@ test('two names find a title that writes them as one word', async () => {
   expect(await titles(world.visitor, { q: 'pink blanket' })).toEqual(['Lovely pinkblanket'])
 })
 
+test('a query that finds nothing is widened, and every page answers the same wider query', async () => {
+  const world = await startWorld()
+  const steamers = await stock(world, Array(25).fill({ title: 'Avent steam steriliser' }))
+  await stock(world, [{ title: 'Glass bottle' }])
+  const q = 'bottle steraliser'
+
+  const first = await world.visitor.call(api.searchListings, { q })
+  expect(first).toMatchObject({ correctedQuery: 'bottle steriliser', widerQuery: 'steriliser' })
+  await stock(world, [{ title: 'Bottle steriliser' }])
+  const second = await world.visitor.call(api.searchListings, { q, cursor: first.nextCursor ?? '' })
+  expect([...first.items, ...second.items].map(({ id }) => id)).toEqual(
+    steamers.map(({ id }) => id).reverse(),
+  )
+
+  const exact = await world.visitor.call(api.searchListings, { q })
+  expect([exact.items.map(({ title }) => title), exact.widerQuery]).toEqual([
+    ['Bottle steriliser'],
+    undefined,
+  ])
+  expect(await titles(world.visitor, { q: 'medela steriliser' })).toEqual([])
+})
+
 test('each filter narrows the results, alone or with others', async () => {
   const world = await startWorld()
   await stock(world, SHOP)

@@ -34,6 +34,8 @@ export const searchListings = endpoint({
     nextCursor: nullable(string),
     /** What was searched for in place of a misspelt `q`, for "Showing results for…". */
     correctedQuery: optional(string),
+    /** Set when nothing matched every word: the fewer words that these results match. */
+    widerQuery: optional(string),
   }),
 })
 

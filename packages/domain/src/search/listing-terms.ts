@@ -17,7 +17,7 @@ export type SearchableListing = {
 }
 
 /** All that decides a listing's terms. Raise the version with any change to the code that makes them. */
-export const TERM_RULES = { version: 1, synonyms, names: [en.categories, ar.categories, en.sizes] }
+export const TERM_RULES = { version: 2, synonyms, names: [en.categories, ar.categories, en.sizes] }
 
 // Filters are terms too, marked with a sign that no word can hold.
 export const facetTerm = (value: Category | Condition | Emirate | Size | 'negotiable' | 'all'): string =>

@@ -6,6 +6,7 @@ import { filedTerms, listingTerms, type SearchableListing } from './listing-term
 import { suggestCategory } from './suggest-category'
 import { likelyBrands, likelyQueries } from './suggestions'
 import { likeliestMeant } from './typos'
+import { widerQueries } from './wider'
 import { wordsOf } from './words'
 
 const listing = (title: string, more: Partial<SearchableListing> = {}): SearchableListing => ({
@@ -24,6 +25,7 @@ const finds = (q: string, title: string) =>
 
 test.each([
   ['Bibs', 'bib'],
+  ['حفاظات', 'حفاضات'],
   ['dresses', 'dress'],
   ['nappies', 'nappy'],
   ['onesies', 'onesie'],
@@ -139,4 +141,20 @@ test('suggested queries finish what was typed, and each finds something', () => 
 test('suggested brands come from the dictionary in either script, then from other listings', () => {
   expect(likelyBrands('ماكسي', [])).toEqual(['Maxi-Cosi'])
   expect(likelyBrands('doo', ['Dooky', 'DOONA', 'Joie'])).toEqual(['Doona', 'Dooky'])
+})
+
+test.each([
+  ['bottle steriliser', ['steriliser']],
+  ['معقم رضاعات', ['معقم']],
+  ['stroller black', ['stroller']],
+  ['pink frilly dress', ['pink dress', 'frilly dress', 'dress']],
+  ['grey Bugaboo pram', ['bugaboo pram']],
+  ['milk storage bags', ['storage bags', 'milk bags', 'bags']],
+  ['nappies size 4', ['nappies 4']],
+  ['joie high chair', []],
+  ['hair brush', ['brush']],
+  ['cot', []],
+  ['', []],
+])('%s is widened to %j', (q, wider) => {
+  expect(widerQueries(q)).toEqual(wider)
 })

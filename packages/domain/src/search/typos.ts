@@ -18,7 +18,7 @@ const SOUNDS: [RegExp, string][] = [
   [/[cs]h|تش|ش/g, '$'],
   [/ph|[vف]/g, 'f'],
   [/x/g, 'ks'],
-  [/c(?=[eiy])|[zزسصظ]/g, 's'],
+  [/c(?=[eiy])|[zزسص]/g, 's'],
   [/[cqقكخ]/g, 'k'],
   [/[pب]/g, 'b'],
   [/[gجغ]/g, 'j'],

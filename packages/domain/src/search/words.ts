@@ -22,6 +22,8 @@ const SAME_LETTER: Record<string, string> = {
   ی: 'ي',
   ة: 'ه',
   ک: 'ك',
+  // Gulf speech has one sound for both, so حفاضات is often written حفاظات.
+  ظ: 'ض',
   ڤ: 'ف',
   پ: 'ب',
   چ: 'ج',

@@ -39,6 +39,7 @@ export const browse = {
     recent: 'Recent searches',
     forgetRecent: 'Clear recent searches',
     corrected: 'Showing results for “{{q}}”',
+    wider: 'Nothing matches every word. Showing results for “{{q}}”',
     empty: 'No items match',
     emptyHint: 'Try other words, or save this search and we will tell you when one is listed.',
     fallback: 'Search is not working right now',

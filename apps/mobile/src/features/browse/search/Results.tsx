@@ -47,7 +47,8 @@ export function Results({ filters, sort, onFilter, onSort }: Props): ReactElemen
   }
 
   const chips = describeFilters(filters, t)
-  const corrected = results.data?.first?.correctedQuery
+  const { correctedQuery: corrected, widerQuery } = results.data?.first ?? {}
+  const shownFor = widerQuery ?? corrected
   const header = (
     <>
       {chips.length > 0 && (
@@ -75,8 +76,12 @@ export function Results({ filters, sort, onFilter, onSort }: Props): ReactElemen
         />
         <SaveSearchButton filters={{ ...filters, q: corrected ?? q }} />
       </Row>
-      {corrected !== undefined && (
-        <Text role="status">{t('browse.search.corrected', { q: isolate(corrected) })}</Text>
+      {shownFor !== undefined && (
+        <Text role="status">
+          {t(widerQuery === undefined ? 'browse.search.corrected' : 'browse.search.wider', {
+            q: isolate(shownFor),
+          })}
+        </Text>
       )}
     </>
   )

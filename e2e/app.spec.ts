@@ -1,5 +1,6 @@
+import type { Route } from '@playwright/test'
 import { getMe } from '@tani/domain/api/account'
-import { text } from './support/page'
+import { button, text } from './support/page'
 import { expect, test } from './support/test'
 
 test('the app follows the language of the device, and tells the server', async ({
@@ -25,4 +26,19 @@ test('the app starts with no network', async ({ openAs, t }) => {
   await page.goto('/no-such-page')
 
   await expect(text(page, t('common.notFound'))).toBeVisible()
+})
+
+test('a screen shows its title and a skeleton while its code is on the way', async ({ openAs, t }) => {
+  const page = await openAs(null)
+  const opener = button(page, t('browse.home.search'))
+  await expect(opener).toBeVisible()
+  const held: Route[] = []
+  await page.route('**/SearchScreen-*.js', (route) => void held.push(route))
+
+  await opener.click()
+  await expect(page.getByRole('heading', { name: t('browse.search.title') })).toBeVisible()
+  await expect(page.getByRole('progressbar', { name: t('common.loading') })).toBeVisible()
+
+  await Promise.all(held.map((route) => route.continue()))
+  await expect(page.locator('input:visible')).toBeFocused()
 })

@@ -141,11 +141,11 @@ export type ScreenDefinition = {
   access: Access
   /** Drawn over the screen below it, which stays visible. */
   sheet?: boolean
-  load: () => Promise<ComponentType<object>>
+  load: () => ComponentType<object> | Promise<ComponentType<object>>
 }
 
 type ScreenOptions<Name extends RouteName> = Pick<ScreenDefinition, 'title' | 'access' | 'sheet'> & {
-  load: () => Promise<ComponentType<ScreenProps<Name>>>
+  load: () => ComponentType<ScreenProps<Name>> | Promise<ComponentType<ScreenProps<Name>>>
 } & (Name extends keyof typeof PATHS ? { path?: never } : { path: string })
 
 export function screen<Name extends RouteName>(name: Name, options: ScreenOptions<Name>): ScreenDefinition {

@@ -15,7 +15,7 @@ export class ErrorBoundary extends Component<{ children: ReactNode }, State> {
 
   override render(): ReactNode {
     if (!this.state.crashed) return this.props.children
-    // React remembers a lazy screen that failed to load, so only a reload tries it again.
+    // A reload also mends a screen whose code a newer release has replaced.
     const retry = { label: i18next.t('common.retry'), onPress: () => void reloadAppAsync() }
     return (
       <Screen title={i18next.t('common.appName')}>

@@ -1,12 +1,9 @@
-import { lazy, Suspense, type ComponentType, type ReactElement, type ReactNode } from 'react'
+import type { ComponentType, ReactElement, ReactNode } from 'react'
 import { isDesk, type ScreenDefinition } from '../../routes'
 import { ErrorBoundary } from './ErrorBoundary'
+import { lazyScreen } from './lazyScreen'
 import { LeaveWhenSignedIn, SignInGate } from './SignInGate'
 import { StaffFrame } from './StaffFrame'
-
-function lazyScreen({ load }: ScreenDefinition): ComponentType<object> {
-  return lazy(async () => ({ default: await load() }))
-}
 
 /** Gives a screen what every screen needs: lazy loading, an error boundary, its gate and, for a desk, its frame. */
 export function frameScreen(
@@ -15,19 +12,15 @@ export function frameScreen(
 ): ComponentType<object> {
   const { name, access } = definition
   const Content = lazyScreen(definition)
-  const SignIn = signIn && lazyScreen(signIn)
+  const SignIn = signIn && lazyScreen(signIn, definition)
 
   return function FramedScreen(props: object): ReactElement {
-    let screen: ReactNode = (
-      <Suspense>
-        <Content {...props} />
-      </Suspense>
-    )
+    let screen: ReactNode = <Content {...props} />
     if (name === 'SignIn') screen = <LeaveWhenSignedIn>{screen}</LeaveWhenSignedIn>
     if (isDesk(name)) screen = <StaffFrame desk={name}>{screen}</StaffFrame>
     if (access !== 'public') {
       screen = (
-        <SignInGate access={access} signIn={<Suspense>{SignIn && <SignIn {...props} />}</Suspense>}>
+        <SignInGate access={access} signIn={SignIn && <SignIn {...props} />}>
           {screen}
         </SignInGate>
       )

@@ -9,7 +9,7 @@ declare module '../../routes' {
 
 export const browseScreens: ScreenDefinition[] = [
   // Home is part of the entry bundle, so that its first photos wait for no second download.
-  screen('Home', { title: 'common.appName', access: 'public', load: () => Promise.resolve(HomeScreen) }),
+  screen('Home', { title: 'common.appName', access: 'public', load: () => HomeScreen }),
   screen('Search', {
     title: 'browse.search.title',
     access: 'public',

@@ -3,6 +3,11 @@ const { getDefaultConfig } = require('expo/metro-config')
 const config = getDefaultConfig(__dirname)
 config.resolver.assetExts.push('woff2', 'wasm')
 
+// In a browser a module runs when it is first used, so that Home waits only for the code that it needs.
+config.transformer.getTransformOptions = async (_entries, { platform }) => ({
+  transform: { experimentalImportSupport: true, inlineRequires: platform === 'web' },
+})
+
 // Metro keeps unused exports. These two cuts take 23 kB, gzipped, off a browser's first download.
 config.resolver.resolveRequest = (context, name, platform) => {
   if (platform === 'web' && name === 'react-native-svg')

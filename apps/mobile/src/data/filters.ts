@@ -1,8 +1,8 @@
 import type { Emirate } from '@tani/domain/enums'
-import { atom, useAtom } from 'jotai'
+import { atom, getDefaultStore, useAtom } from 'jotai'
 import { readSaved, save } from '../device/storage'
 import { accountOf } from './cache'
-import { useSession } from './session'
+import { currentSession, useSession, type Session } from './session'
 
 const KEY = 'browsing'
 const MOST_RECENT = 6
@@ -12,10 +12,14 @@ type Browsing = { account: string; emirate?: Emirate; recent: string[] }
 
 const browsingAtom = atom(readSaved<Browsing | null>(KEY, null))
 
+function browsingOf(session: Session | null, kept: Browsing | null): Browsing {
+  const account = accountOf(session)
+  return kept?.account === account ? kept : { account, recent: [] }
+}
+
 function useBrowsing(): [Browsing, (change: Partial<Browsing>) => void] {
-  const account = accountOf(useSession())
   const [kept, setKept] = useAtom(browsingAtom)
-  const browsing = kept?.account === account ? kept : { account, recent: [] }
+  const browsing = browsingOf(useSession(), kept)
   const update = (change: Partial<Browsing>): void => {
     const changed = { ...browsing, ...change }
     setKept(changed)
@@ -25,6 +29,10 @@ function useBrowsing(): [Browsing, (change: Partial<Browsing>) => void] {
 }
 
 /** The emirate that Home shows. Undefined is all of them. */
+export function homeEmirate(): Emirate | undefined {
+  return browsingOf(currentSession(), getDefaultStore().get(browsingAtom)).emirate
+}
+
 export function useHomeEmirate(): [Emirate | undefined, (emirate: Emirate | undefined) => void] {
   const [browsing, update] = useBrowsing()
   return [browsing.emirate, (emirate) => update({ emirate })]

@@ -87,22 +87,47 @@ function joinPages<P extends Page<unknown>>({
   return { items: pages.flatMap((page) => page.items), first: pages[0] }
 }
 
+type PagesOptions = SharedOptions & {
+  queryKey: QueryKey
+  queryFn: (context: { pageParam: string | null }) => Promise<Page<unknown>>
+  initialPageParam: string | null
+  getNextPageParam: (page: Page<unknown>) => string | null
+}
+
+function pagesOptions<E extends PagedEndpoint>(
+  session: Session | null,
+  spec: E,
+  input: InputOf<E> | null,
+  options: ReadOptions,
+): PagesOptions {
+  return {
+    ...sharedOptions(session, spec, input, options),
+    queryKey: keyOf(session, spec, 'pages', input),
+    queryFn: ({ pageParam }) =>
+      call(spec, Object.assign({}, input, { cursor: pageParam ?? undefined }) as InputOf<E>),
+    initialPageParam: null,
+    getNextPageParam: (page) => page.nextCursor,
+  }
+}
+
 /** Reads a list page by page. */
 export function usePages<E extends PagedEndpoint>(
   spec: E,
   input: InputOf<E> | null,
   options: ReadOptions = {},
 ): Pages<ItemOf<E>, OutputOf<E>> {
-  const session = useSession()
-  return useInfiniteQuery({
-    ...sharedOptions(session, spec, input, options),
-    queryKey: keyOf(session, spec, 'pages', input),
-    queryFn: ({ pageParam }: { pageParam: string | null }): Promise<Page<unknown>> =>
-      call(spec, Object.assign({}, input, { cursor: pageParam ?? undefined }) as InputOf<E>),
-    initialPageParam: null,
-    getNextPageParam: (page: Page<unknown>) => page.nextCursor,
-    select: joinPages,
-  })
+  return useInfiniteQuery({ ...pagesOptions(useSession(), spec, input, options), select: joinPages })
+}
+
+/** Puts a list's first page where usePages will find it, and gives its rows. A failure is left for usePages to show. */
+export async function readPagesAhead<E extends PagedEndpoint>(
+  spec: E,
+  input: InputOf<E>,
+  options: ReadOptions,
+): Promise<ItemOf<E>[]> {
+  const query = pagesOptions(currentSession(), spec, input, options)
+  const [answer] = await Promise.allSettled([cache.infiniteQuery(query)])
+  return answer.status === 'fulfilled' ? joinPages(answer.value).items : []
 }
 
 /** Every row of this list that the cache holds, for any input. It lets a detail screen open from its row. */

@@ -67,6 +67,8 @@ export async function startSavedCache(): Promise<() => void> {
   try {
     const hydrateOptions = { defaultOptions: { queries: { gcTime: SAVED_FOR_MS } } }
     await persistQueryClientRestore({ ...options, maxAge: SAVED_FOR_MS, hydrateOptions })
+    // Saving lags a little, so even a recent copy may lack the last change before the app closed.
+    await cache.invalidateQueries({ refetchType: 'none' })
   } catch {
     // A damaged store costs only the saved answers: the session is kept elsewhere.
     cache.clear()

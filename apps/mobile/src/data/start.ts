@@ -11,12 +11,15 @@ const PROBE_EVERY_MS = 5 * SECOND_MS
 
 function followConnection(setOnline: (online: boolean) => void): () => void {
   let probe: ReturnType<typeof setInterval> | undefined
-  const stopFollowing = onOnlineChange(() => {
+  const follow = (): void => {
     setOnline(isOnline())
     clearInterval(probe)
     // Any answer marks the server as reachable, so the outcome needs no handling here.
     if (!isOnline()) probe = setInterval(() => void Promise.allSettled([call(getHealth, {})]), PROBE_EVERY_MS)
-  })
+  }
+  // A request made ahead of the start may have failed already.
+  follow()
+  const stopFollowing = onOnlineChange(follow)
   const stopWatching = watchNetwork(reportNetwork)
   return () => {
     clearInterval(probe)

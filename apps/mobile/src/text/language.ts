@@ -24,7 +24,16 @@ async function show(language: Language): Promise<void> {
   await i18next.changeLanguage(language)
 }
 
-/** Loads the language that the user chose, or else the device's. */
+/** The language that the user chose, or else the device's. */
+function preferredLanguage(): Language {
+  return firstSupported([storage.getString(CHOICE_KEY), ...getLocales().map((locale) => locale.languageCode)])
+}
+
+/** Begins the download that startLanguage will wait for. If it fails, startLanguage tries again. */
+export function loadWordingAhead(): void {
+  void Promise.allSettled([CATALOGUES[preferredLanguage()]()])
+}
+
 export async function startLanguage(): Promise<void> {
   await i18next.use(initReactI18next).init({
     resources: {},
@@ -33,9 +42,7 @@ export async function startLanguage(): Promise<void> {
     interpolation: { escapeValue: false, skipOnVariables: true },
     react: { useSuspense: false },
   })
-  await show(
-    firstSupported([storage.getString(CHOICE_KEY), ...getLocales().map((locale) => locale.languageCode)]),
-  )
+  await show(preferredLanguage())
 }
 
 /** Changes to the other language. The server hears of it through useLanguageSync. */

@@ -1,4 +1,3 @@
-import { Image } from 'expo-image'
 import type { ReactElement } from 'react'
 import { View } from 'react-native'
 import babyMonitor from '../../assets/art/baby-monitor.svg'
@@ -17,6 +16,7 @@ import steriliser from '../../assets/art/steriliser.svg'
 import stroller from '../../assets/art/stroller.svg'
 import teddy from '../../assets/art/teddy.svg'
 import travelBuggy from '../../assets/art/travel-buggy.svg'
+import { Drawing } from './images'
 import { backdrops, radius, type Backdrop } from './tokens'
 
 const DRAWINGS = {
@@ -54,7 +54,7 @@ export function Art({ name, size, backdrop, round = 'card' }: Props): ReactEleme
   const square = { width: size, height: size }
   return (
     <View aria-hidden style={[square, { backgroundColor, borderRadius: radius[round] }]}>
-      <Image source={source} accessibilityLabel="" contentFit="contain" style={square} />
+      <Drawing asset={source} size={size} />
     </View>
   )
 }

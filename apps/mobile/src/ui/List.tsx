@@ -34,8 +34,12 @@ const HALF_GUTTER = space.md / 2
 const IS_WEB = Platform.OS === 'web'
 // FlashList would otherwise hold the old first row in place, and hide new items above it.
 const TUNING: object = IS_WEB
-  ? { windowSize: 7, initialNumToRender: 6, tabIndex: 0 }
+  ? { windowSize: 7, tabIndex: 0 }
   : { maintainVisibleContentPosition: { disabled: true } }
+
+// A browser paints nothing until a batch of rows is ready, and two rows of a grid fill what a header leaves.
+const GRID_BATCHES = { initialNumToRender: 2, maxToRenderPerBatch: 2 }
+const LIST_BATCHES = { initialNumToRender: 6 }
 
 /** A long list or grid with the screen's margins. It scrolls itself: put it in `<Screen scroll={false}>`. */
 export function List<Item>(props: Props<Item>): ReactElement {
@@ -66,6 +70,7 @@ export function List<Item>(props: Props<Item>): ReactElement {
   return (
     <Recycler
       {...TUNING}
+      {...(IS_WEB && (columns > 1 ? GRID_BATCHES : LIST_BATCHES))}
       key={columns}
       data={items}
       numColumns={columns}

@@ -1,7 +1,7 @@
-import { Image } from 'expo-image'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import mark from '../../assets/logo.svg'
+import { Drawing } from './images'
 import { Row } from './layout'
 import { Text } from './Text'
 
@@ -11,11 +11,7 @@ export function Logo({ large, heading }: { large?: boolean; heading?: boolean })
   const size = large ? 48 : 32
   return (
     <Row>
-      <Image
-        source={mark}
-        accessibilityLabel=""
-        style={{ width: size, height: size, borderRadius: size * 0.28 }}
-      />
+      <Drawing asset={mark} size={size} radius={size * 0.28} />
       <Text
         variant={large ? 'display' : 'title'}
         tone="brand"

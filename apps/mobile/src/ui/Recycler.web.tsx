@@ -1,5 +1,10 @@
 import { type ReactElement, useRef } from 'react'
 import { FlatList, type FlatListProps } from 'react-native'
+import { InteractionManager } from 'react-native-web'
+
+// With no deadline each batch of rows waits for an idle callback, which Chromium can withhold from a still page.
+const BATCH_DEADLINE_MS = 16
+InteractionManager.setDeadline(BATCH_DEADLINE_MS)
 
 // In a browser FlashList mounts every cell once its screen is hidden, and its grid does not mirror.
 export function Recycler<Item>(props: FlatListProps<Item>): ReactElement {

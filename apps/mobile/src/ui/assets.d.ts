@@ -1,9 +1,9 @@
-// The bundler turns a file into a reference that expo-image and expo-font accept.
+// The bundler turns a drawing into a reference that Drawing accepts, and a web font into its address.
 declare module '*.svg' {
   const asset: number
   export default asset
 }
 declare module '*.woff2' {
-  const asset: number
-  export default asset
+  const url: string
+  export default url
 }

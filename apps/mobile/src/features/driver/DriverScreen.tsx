@@ -1,6 +1,5 @@
 import type { RunVisit } from '@tani/domain/api/run'
 import { toStops } from '@tani/domain/runs'
-import { Image } from 'expo-image'
 import { useEffect, useRef, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import type { ScrollView } from 'react-native'
@@ -8,7 +7,7 @@ import { photoSource } from '../../components/Photo'
 import { QueryBody } from '../../components/QueryScreen'
 import { useSession } from '../../data/session'
 import type { ScreenProps } from '../../routes'
-import { EmptyState, ProgressBar, Screen } from '../../ui'
+import { EmptyState, fetchPhotosAhead, ProgressBar, Screen } from '../../ui'
 import { useKept } from './kept-run'
 import { MadeVisits, OtherStops } from './run-lists'
 import { StopActions } from './StopActions'
@@ -20,7 +19,7 @@ import { RefusedProofs, SyncBanner } from './SyncState'
 function usePhotosAhead(visits: RunVisit[]): void {
   const uris = visits.flatMap(({ item }) => item.photos.map((photo) => photoSource(photo).uri)).join(' ')
   useEffect(() => {
-    if (uris !== '') void Image.prefetch(uris.split(' '))
+    if (uris !== '') fetchPhotosAhead(uris.split(' '))
   }, [uris])
 }
 

@@ -1,22 +1,21 @@
-import { searchListings } from '@tani/domain/api/search'
 import { PAGE_SIZE } from '@tani/domain/api/shapes'
 import ShieldCheck from 'lucide-react-native/icons/shield-check'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { SecondLife } from '../../../components/SecondLife'
 import { useHomeEmirate } from '../../../data/filters'
-import { usePages } from '../../../data/read'
 import type { ScreenProps } from '../../../routes'
 import { EmptyState, Note, Screen, Section } from '../../../ui'
 import { ListingGrid } from '../listings/ListingGrid'
 import { useKeepFresh } from '../../../components/useKeepFresh'
 import { CategoryTiles } from './CategoryTiles'
+import { useFeed } from './feed'
 import { HomeHeader } from './HomeHeader'
 
 export function HomeScreen({ navigation }: ScreenProps<'Home'>): ReactElement {
   const { t } = useTranslation()
   const [emirate, setEmirate] = useHomeEmirate()
-  const feed = usePages(searchListings, { emirate }, { persist: true })
+  const feed = useFeed(emirate)
   const count = feed.data?.items.length
   // Once she has scrolled on, new items must not shift the ones she is looking at.
   useKeepFresh(feed, (count ?? 0) <= PAGE_SIZE)

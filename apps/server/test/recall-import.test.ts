@@ -52,6 +52,7 @@ describe('reading', () => {
     ['a title, blank rows and Windows line ends', `Recalls 2026\n\n${UAE_CSV},,,\n`.replaceAll('\n', '\r\n')],
     ['days first', UAE_CSV.replace('2026-05-04', '04/05/2026').replace('2026-05-20', '20/05/2026')],
     ['months first', UAE_CSV.replace('2026-05-04', '5/4/26').replace('2026-05-20', '5/20/26')],
+    ['a scope written as a sentence', UAE_CSV.replace('whole', 'Whole.')],
     ['Arabic digits', UAE_CSV.replace(/\d/g, (digit) => '٠١٢٣٤٥٦٧٨٩'.charAt(Number(digit)))],
   ])('a UAE list with %s reads as the clean one', (_, text) => {
     expect(read(UAE_CSV).notices).toHaveLength(2)

@@ -49,7 +49,8 @@ function toNotice(raw: RawNotice, order: DayOrder): RecallNotice | Skipped['fiel
   const description = clean(raw.description, LONGEST_DESCRIPTION)
   const stated =
     raw.scope === undefined ? scopeOf(`${products.join('. ')}. ${description}`) : raw.scope || 'batches'
-  const scope = RECALL_SCOPES.find((known) => known === stated.toLowerCase())
+  const word = stated.normalize('NFKC').toLowerCase().replace(/\.$/, '')
+  const scope = RECALL_SCOPES.find((known) => known === word)
   if (scope === undefined) return 'scope'
   return {
     source: raw.source,

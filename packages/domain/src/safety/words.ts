@@ -14,14 +14,18 @@ export function fold(text: string): string {
     .replace(/[’‘`]/g, "'")
 }
 
-/** One spelling for a word, its plural and its commonest slips ("Bugabo", "Click" for "Clikk"). */
-function stem(word: string): string {
+function singular(word: string): string {
+  if (!word.endsWith('s')) return word
   return word
-    .replace(/^(?:وال|بال|لل|ال)(?=...)/, '')
     .replace(/(?<=..)ies$/, 'y')
     .replace(/(?<=ch|sh|ss|x)es$/, '')
     .replace(/(?<=..[^s])s$/, '')
-    .replace(/ck/g, 'k')
+}
+
+/** One spelling for a word, its plural and its commonest slips ("Bugabo", "Click" for "Clikk"). */
+function stem(word: string): string {
+  return singular(word.replace(/^(?:وال|بال|لل|ال)(?=...)/, ''))
+    .replaceAll('ck', 'k')
     .replace(/(\p{L})\1+/gu, '$1')
 }
 

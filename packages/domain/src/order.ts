@@ -45,7 +45,8 @@ export type OrderParty = 'buyer' | 'seller' | 'logistics' | 'reviewer' | 'system
 type Guard = (order: OrderFacts, now: Date, parties: readonly OrderParty[]) => boolean
 type Rule = { from: OrderStatus[]; to?: OrderStatus; by: OrderParty[]; when?: Guard }
 
-function isAnotherWindow(missed: Date | null, current: Date | null): boolean {
+/** An absence in a window other than the one that was missed is the second, which cancels the order. */
+export function isAnotherWindow(missed: Date | null, current: Date | null): boolean {
   return missed !== null && current !== null && missed.getTime() !== current.getTime()
 }
 

@@ -7,7 +7,7 @@ import { sql } from 'kysely'
 import { type Call, route } from '../../http/route'
 import { anyOf } from '../../platform/any-of'
 import { isException } from '../../records/exceptions'
-import { notPartyTo, ORDER_FACTS, readDayVisits } from './day-visits'
+import { notPartyTo, readDayVisits } from './day-visits'
 import { CAN_DRIVE } from './runs'
 
 type Board = Answer<typeof api.getDayBoard>
@@ -39,7 +39,7 @@ async function readConflicts({ db, user }: Call, now: Date): Promise<Board['conf
     .innerJoin('visits', 'visits.id', 'proofs.visitId')
     .innerJoin('orders', 'orders.id', 'visits.orderId')
     .innerJoin('users', 'users.id', 'proofs.driverId')
-    .select(['orders.id', 'number', 'item', ...ORDER_FACTS])
+    .selectAll('orders')
     .select(['proofs.id as proofId', 'proofs.outcome', 'takenAt', 'leg', 'users.name'])
     .where('settledAt', 'is', null)
     .where(notPartyTo(user.id))
@@ -76,7 +76,7 @@ export const getDayBoard = route(api.getDayBoard, async (call, input) => {
   const now = call.clock.now()
   const day = input.day ?? dayOf(now)
   const [visits, conflicts, ...exceptions] = await Promise.all([
-    readDayVisits(call.db, { day, viewerId: call.user.id, onlyOwn: false, now }),
+    readDayVisits(call.db, { day, viewerId: call.user.id, onlyOwn: false }),
     readConflicts(call, now),
     ...EXCEPTION_KINDS.map((kind) => readExceptions(call, kind, now)),
   ])

@@ -2,28 +2,13 @@ import type { getDayBoard } from '@tani/domain/api/dispatch'
 import type { Answer } from '@tani/domain/api/endpoint'
 import { addDays, type Day, momentOf } from '@tani/domain/calendar'
 import { LEG_RULES, LEGS } from '@tani/domain/legs'
-import { canTake } from '@tani/domain/order'
+import { isAnotherWindow } from '@tani/domain/order'
 import { type RawBuilder, sql } from 'kysely'
 import { anyOf } from '../../platform/any-of'
 import type { Db } from '../../platform/db'
 import { shownName } from '../../records/users'
 
 type DayVisit = Answer<typeof getDayBoard>['visits'][number]
-
-/** The columns by which a step is judged. */
-export const ORDER_FACTS = [
-  'status',
-  'pickupStart',
-  'deliveryStart',
-  'missedPickupStart',
-  'missedDeliveryStart',
-  'problemDeadline',
-  'disputedAt',
-  'disputeAnsweredAt',
-  'returnStatus',
-  'returnStart',
-  'takenBackAt',
-] as const
 
 const AT_SELLER = sql<boolean>`leg = ${anyOf(LEGS.filter((leg) => LEG_RULES[leg].door === 'seller'))}`
 
@@ -37,10 +22,10 @@ export function notPartyTo(userId: string): RawBuilder<boolean> {
   return sql`${userId} not in (orders.buyer_id, orders.seller_id)`
 }
 
-type Asked = { day: Day; viewerId: string; onlyOwn: boolean; now: Date }
+type Asked = { day: Day; viewerId: string; onlyOwn: boolean }
 
 /** The visits whose window touches a day, in the order of their runs. A day may have a thousand, so rows are kept narrow. */
-export async function readDayVisits(db: Db, { day, viewerId, onlyOwn, now }: Asked): Promise<DayVisit[]> {
+export async function readDayVisits(db: Db, { day, viewerId, onlyOwn }: Asked): Promise<DayVisit[]> {
   const rows = await db
     .selectFrom('visits')
     .innerJoin('orders', 'orders.id', 'visits.orderId')
@@ -51,8 +36,10 @@ export async function readDayVisits(db: Db, { day, viewerId, onlyOwn, now }: Ask
         'name',
       ),
       atDoor<DayVisit['address']>(sql`pickup_address`, sql`delivery_address`).as('address'),
+      sql<Date | null>`case leg when 'pickup' then missed_pickup_start when 'delivery' then missed_delivery_start end`.as(
+        'missedStart',
+      ),
     ])
-    .select(ORDER_FACTS)
     .where('endsAt', '>', momentOf(day))
     .where('startsAt', '<', momentOf(addDays(day, 1)))
     .where('outcome', 'is distinct from', 'dropped')
@@ -65,8 +52,7 @@ export async function readDayVisits(db: Db, { day, viewerId, onlyOwn, now }: Ask
     const { id, orderId, number, title, leg, outcome, driverId, address } = row
     const open = outcome === null
     const window = { start: row.startsAt, end: row.endsAt }
-    const lastTry =
-      open && canTake(leg === 'pickup' ? 'giveUpPickup' : 'giveUpDelivery', row, ['logistics'], now)
+    const lastTry = open && isAnotherWindow(row.missedStart, row.startsAt)
     const name = open ? shownName(row.name) : null
     return { id, orderId, number, title, leg, window, outcome, driverId, lastTry, name, address }
   })

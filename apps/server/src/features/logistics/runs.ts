@@ -96,9 +96,8 @@ export const orderRun = route(api.orderRun, async (call, { id: driverId, visitId
 })
 
 export const getMyRun = route(api.getMyRun, async ({ db, clock, user }) => {
-  const now = clock.now()
-  const day = dayOf(now)
-  const rows = await readDayVisits(db, { day, viewerId: user.id, onlyOwn: true, now })
+  const day = dayOf(clock.now())
+  const rows = await readDayVisits(db, { day, viewerId: user.id, onlyOwn: true })
   const listed = await db
     .selectFrom('orders')
     .innerJoin('listingRevisions as sold', (join) =>

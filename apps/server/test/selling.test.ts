@@ -23,6 +23,19 @@ test('away mode hides Live items from feed, offers and payment, up to the moment
   expect(await seller.call(api.getSelling, {})).toMatchObject({ awayUntil: null })
 })
 
+test('a buyer whose offer was accepted can still pay after its seller has gone away', async () => {
+  const { given, clock } = await startWorld()
+  const listing = await given.liveListing()
+  const [holder, other] = [await given.user(), await given.user()]
+  await holder.call(api.makeOffer, { id: listing.id, revision: listing.revision, amountAed: 230 })
+  await listing.seller.call(api.setAway, { until: after(clock.now(), 7 * DAY_MS).toISOString() })
+
+  await expect(other.call(api.pay, given.payment(other, listing))).rejects.toMatchObject({
+    code: 'item_unavailable',
+  })
+  expect(await holder.call(api.pay, given.payment(holder, listing, 230))).toMatchObject({ status: 'paid' })
+})
+
 test('away mode can be ended early, and takes neither a past date nor one over a year off', async () => {
   const { given, clock, visitor } = await startWorld()
   const { seller } = await given.liveListing()

@@ -44,6 +44,20 @@ test('an upheld dispute bars the badge until ten later sales have ended', async 
   expect(await outcomeOf(reviewer.call(api.setVerified, { id: seller.id, verified: true }))).toBe('ok')
 })
 
+test("suspending a seller ends the holds on her items, and none counts as its buyer's lapse", async () => {
+  const { given, clock } = await startWorld()
+  const [admin, seller, buyer] = [await given.staff('admin'), await given.seller(), await given.user()]
+  const offerOn = ({ id, revision }) => buyer.call(api.makeOffer, { id, revision, amountAed: 230 })
+  for (let held = 0; held < 3; held++) await offerOn(await given.liveListing({ seller }))
+
+  await admin.call(api.setSuspended, { id: seller.id, suspended: true })
+  clock.advance({ minutes: 30 })
+
+  const { items } = await buyer.call(api.listNotices, {})
+  expect(items.filter(({ kind }) => kind === 'heldItemRemoved')).toHaveLength(3)
+  expect(await offerOn(await given.liveListing())).toMatchObject({ result: 'accepted' })
+})
+
 test('a suspended account starts nothing and is hidden, while its open orders go on', async () => {
   const { given, visitor } = await startWorld()
   const admin = await given.staff('admin')

@@ -82,6 +82,13 @@ export async function moveListing(
   return moved
 }
 
+/** For when we take a reserved item off sale. Its holder is told, and no lapse counts against her. */
+export async function revokeHold(tx: Tx, { listing, hold, now }: LockedListing): Promise<void> {
+  if (hold === null) return
+  await dropHold(tx, hold, 'released', now)
+  await notify(tx, hold.buyerId, 'heldItemRemoved', { title: listing.title }, now)
+}
+
 export function statusOf({ id, state, revision }: Listing): ListingStatus {
   return { id, state, revision }
 }

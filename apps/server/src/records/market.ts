@@ -23,7 +23,7 @@ export async function lockForBuyer(
   if (listing.sellerId === buyerId) throw new AppError('own_item')
   const edited = listing.revision !== revision
   if (listing.state === 'inReview' && edited) throw new AppError('listing_changed')
-  if (listing.state !== 'live' || hasExpired(listing, now) || !(await isTrading(tx, listing.sellerId, now)))
+  if (listing.state !== 'live' || hasExpired(listing, now) || !(await sellsTo(tx, locked, buyerId)))
     throw new AppError('item_unavailable')
   if (hold !== null && hold.buyerId !== buyerId) throw new AppError('item_reserved')
   if (edited) throw new AppError('listing_changed')
@@ -31,14 +31,14 @@ export async function lockForBuyer(
   return locked
 }
 
-async function isTrading(db: Db, sellerId: string, now: Date): Promise<boolean> {
-  const seller = await db
+/** A seller cannot withdraw a reserved item, so going away does not take it from its holder either. */
+async function sellsTo(db: Db, { listing, hold, now }: LockedListing, buyerId: string): Promise<boolean> {
+  const { trading, suspendedAt } = await db
     .selectFrom('users as sellers')
-    .select('id')
-    .where('id', '=', sellerId)
-    .where(sellerIsTrading(now))
-    .executeTakeFirst()
-  return seller !== undefined
+    .select([sellerIsTrading(now).as('trading'), 'suspendedAt'])
+    .where('id', '=', listing.sellerId)
+    .executeTakeFirstOrThrow()
+  return hold?.buyerId === buyerId ? suspendedAt === null : trading
 }
 
 export async function readStanding(

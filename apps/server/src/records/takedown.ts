@@ -1,8 +1,7 @@
 import type { ReviewReason } from '@tani/domain/review'
 import { reviewReasons } from '@tani/domain/text/review-reasons'
 import type { Tx } from '../platform/db'
-import { dropHold } from './holds'
-import { type Listing, type LockedListing, moveListing } from './listings'
+import { type Listing, type LockedListing, moveListing, revokeHold } from './listings'
 import { notify } from './notices'
 import { hidePhotos } from './photos'
 
@@ -29,20 +28,16 @@ export async function takeDown(
   grounds: Grounds,
   reviewerId: string | null,
 ): Promise<Listing> {
-  const { hold, now } = locked
   const note = await wordForSeller(tx, locked.listing.sellerId, grounds)
   const listing = await moveListing(tx, locked, 'takeDown', { reviewNote: note, reviewerId })
   await hidePhotos(tx, listing)
-  if (hold !== null) {
-    await dropHold(tx, hold, 'released', now)
-    await notify(tx, hold.buyerId, 'heldItemRemoved', { title: listing.title }, now)
-  }
+  await revokeHold(tx, locked)
   await notify(
     tx,
     listing.sellerId,
     'listingTakenDown',
     { listingId: listing.id, title: listing.title, note },
-    now,
+    locked.now,
   )
   return listing
 }

@@ -238,6 +238,8 @@ export function marketActions({
           pick([...people, undefined, undefined, undefined, undefined])
         if (!person) return
         person.suspended = !person.suspended
+        for (const hold of listings.filter(({ seller }) => seller.suspended).map(model.holdOn))
+          if (hold && !hold.paying) hold.ended = true
         return (await send(staff, api.setSuspended, { id: person.id, suspended: person.suspended })).outcome
       },
     },

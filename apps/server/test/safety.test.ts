@@ -164,6 +164,29 @@ describe('a new recall', () => {
     expect(await reviewer.call(api.getListing, { id: unread.id })).toMatchObject({ state: 'live' })
   })
 
+  test.each([
+    { change: { scope: 'whole' }, waiting: [{ by: 'words' }] },
+    { change: { barcodes: [BARCODE] }, waiting: [{ by: 'barcode' }] },
+    { change: { product: 'Hopla bouncer, every colour' }, waiting: [{ by: 'words' }] },
+    { change: { url: 'https://example.com/moved' }, waiting: [] },
+  ] as const)(
+    'that was cleared is checked again only if $change may widen it',
+    async ({ change, waiting }) => {
+      const { given, runDueJobs } = await startWorld()
+      const reviewer = await given.staff('reviewer')
+      const toCheck = async () => (await reviewer.call(api.listRecallMatches, {})).items
+      await given.deliveredOrder({ ...recalledItem, barcode: BARCODE })
+      await reviewer.call(api.addRecall, notice)
+      await runDueJobs()
+      await reviewer.call(api.clearRecallMatch, { id: (await toCheck())[0]?.id ?? '' })
+
+      await reviewer.call(api.addRecall, { ...notice, ...change })
+      await runDueJobs()
+
+      expect(await toCheck()).toMatchObject(waiting)
+    },
+  )
+
   test('is swept through more listings than one step holds, as is one that arrives halfway', async () => {
     const { given, db, runDueJobs } = await startWorld()
     await given.liveListing(recalledItem)

@@ -3,7 +3,7 @@ import type { MatchGround } from '@tani/domain/safety/recall'
 import { itemKeys, matchesByWords, profileItem } from '@tani/domain/safety/recall-match'
 import { sql } from 'kysely'
 import { anyOf } from '../platform/any-of'
-import type { Db } from '../platform/db'
+import type { Db, Tx } from '../platform/db'
 import type { Listing } from './listings'
 
 export const RECALL_COLUMNS = [
@@ -60,6 +60,16 @@ export async function findMatches(db: Db, listings: Matchable[], onlyRecallIds?:
       return matchesByWords(profile, item) ? [{ ...match, matchedBy: 'words' }] : []
     })
   })
+}
+
+/** Any number of matches, open unless their recall is in `clearedIds`. One that is known keeps its status. */
+export async function storeMatches(tx: Tx, matches: Match[], clearedIds: string[] = []): Promise<void> {
+  if (matches.length === 0) return
+  await sql`
+    insert into recall_matches (listing_id, recall_id, matched_by, status)
+    select *, case when "recallId" = any(${clearedIds}) then 'cleared' else 'open' end
+    from json_to_recordset(${JSON.stringify(matches)}) as found ("listingId" uuid, "recallId" uuid, "matchedBy" text)
+    on conflict (listing_id, recall_id) do update set matched_by = excluded.matched_by`.execute(tx)
 }
 
 export function readRecalls(db: Db, ids: string[]): Promise<Recall[]> {

@@ -44,6 +44,17 @@ export type RecallNotice = {
   scope: RecallScope
 }
 
+/** Whether a changed notice may cover units that it did not. Its wording is where batches and dates are named. */
+export function mayCoverMore(was: RecallNotice, now: RecallNotice): boolean {
+  return (
+    (was.scope === 'batches' && now.scope === 'whole') ||
+    now.title !== was.title ||
+    now.description !== was.description ||
+    now.products.some((product) => !was.products.includes(product)) ||
+    now.barcodes.some((barcode) => !was.barcodes.includes(barcode))
+  )
+}
+
 const BARCODE_IN_TEXT = /(?<![\d-])(?:\d{12,14}|\d[ -]\d{5}[ -]?\d{5}[ -]\d|\d{6}[ -]\d{6})(?![\d-])/g
 const BATCH_WORDS =
   /\b(?:date codes?|lots?|batch(?:es)?|serial|certain|some|only|production (?:code|date)s?|manufactur\w+ dates?|dates? of manufacture|(?:manufactured|made|produced|purchased|sold) (?:\w+ ){0,3}(?:between|before|after|prior|through|from \w+ \d|in \w* ?\d{4}))/i

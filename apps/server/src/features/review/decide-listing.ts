@@ -16,7 +16,7 @@ import {
 } from '../../records/listings'
 import { notify } from '../../records/notices'
 import { widenAudience } from '../../records/photos'
-import { findMatches } from '../../records/recall-matches'
+import { findMatches, storeMatches } from '../../records/recall-matches'
 import { refuseIfStopped } from '../../records/screening'
 import { type Grounds, takeDown, wordForSeller } from '../../records/takedown'
 
@@ -46,18 +46,7 @@ async function recordDecision(
 /** Replaces the matches of earlier revisions. One that the reviewer did not clear stays open for the Recalls desk. */
 async function recordMatches(tx: Tx, listing: Listing, clearedIds: string[]): Promise<void> {
   await tx.deleteFrom('recallMatches').where('listingId', '=', listing.id).execute()
-  const matches = await findMatches(tx, [listing])
-  if (matches.length === 0) return
-  await tx
-    .insertInto('recallMatches')
-    .values(
-      matches.map((match) => ({
-        ...match,
-        status: clearedIds.includes(match.recallId) ? 'cleared' : 'open',
-      })),
-    )
-    .onConflict((conflict) => conflict.doNothing())
-    .execute()
+  await storeMatches(tx, await findMatches(tx, [listing]), clearedIds)
 }
 
 export const approveListing = route(api.approveListing, (call, input) =>

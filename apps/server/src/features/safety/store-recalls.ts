@@ -1,6 +1,6 @@
 import { isDeepStrictEqual } from 'node:util'
 import type { ImportReport } from '@tani/domain/api/safety'
-import type { RecallNotice } from '@tani/domain/safety/recall'
+import { mayCoverMore, type RecallNotice } from '@tani/domain/safety/recall'
 import { profileRecall, recallKeys } from '@tani/domain/safety/recall-profile'
 import { sql } from 'kysely'
 import { anyOf } from '../../platform/any-of'
@@ -51,6 +51,19 @@ async function upsert(tx: Tx, notices: RecallNotice[]): Promise<string[]> {
   return stored.map(({ id }) => id)
 }
 
+/** Staff cleared these matches against the notices as they then stood. */
+async function reopenMatches(tx: Tx, widened: RecallNotice[]): Promise<void> {
+  if (widened.length === 0) return
+  await tx
+    .updateTable('recallMatches')
+    .from('recalls')
+    .set({ status: 'open' })
+    .whereRef('recalls.id', '=', 'recallId')
+    .where('status', '=', 'cleared')
+    .where(sql<string>`source || ' ' || number`, '=', anyOf(widened.map(nameOf)))
+    .execute()
+}
+
 /** Stores what is new or different, and starts one sweep of the listings for all of it. */
 export async function storeRecalls(tx: Tx, notices: RecallNotice[], merge: Merge): Promise<Tally> {
   await lockName(tx, 'recalls')
@@ -74,6 +87,11 @@ export async function storeRecalls(tx: Tx, notices: RecallNotice[], merge: Merge
     recallIds.push(...(await upsert(tx, changed.slice(start, start + NOTICES_PER_STATEMENT))))
   }
   if (recallIds.length > 0) await tx.insertInto('recallSweeps').values({ recallIds }).execute()
+  const widened = changed.filter((notice) => {
+    const was = before.get(nameOf(notice))
+    return was !== undefined && mayCoverMore(was, notice)
+  })
+  await reopenMatches(tx, widened)
   const updated = changed.filter((notice) => before.has(nameOf(notice))).length
   return { added: changed.length - updated, updated, unchanged: after.size - changed.length }
 }

@@ -4,7 +4,7 @@ import type { Deps } from '../../platform/deps'
 import { tryLockName } from '../../platform/locks'
 import { hasRows } from '../../platform/tables'
 import { transact } from '../../platform/transact'
-import { findMatches } from '../../records/recall-matches'
+import { findMatches, storeMatches } from '../../records/recall-matches'
 
 const LISTINGS_PER_STEP = 500
 
@@ -33,13 +33,7 @@ async function advance(tx: Tx): Promise<void> {
     listings,
     passes.flatMap(({ recallIds }) => recallIds),
   )
-  if (matches.length > 0) {
-    await tx
-      .insertInto('recallMatches')
-      .values(matches.map((match) => ({ ...match, status: 'open' })))
-      .onConflict((conflict) => conflict.doNothing())
-      .execute()
-  }
+  await storeMatches(tx, matches)
   const abreast = anyOf(passes.filter((pass) => pass.afterListingId === place).map(({ id }) => id))
   const last = listings[LISTINGS_PER_STEP - 1]
   if (last === undefined) await tx.deleteFrom('recallSweeps').where('id', '=', abreast).execute()

@@ -203,6 +203,38 @@ describe('a proof that no longer fits', () => {
     },
   )
 
+  test.each([
+    { story: ['prove', 'cancel'], told: [] },
+    { story: ['cancel', 'prove'], told: [] },
+    { story: ['cancel', 'reserve', 'prove'], told: ['offerAccepted', 'heldItemRemoved'] },
+    { story: ['cancel', 'buy', 'prove', 'cancel'], told: ['orderPaid', 'orderCancelled', 'refundMade'] },
+  ] as const)('an item in our van is not on sale after $story', async ({ story, told }) => {
+    const { given, desk, driver, assign, proof, outcomeOf, noticesOf } = await start()
+    const order = await given.scheduledOrder()
+    const { listing } = order
+    const taken = await proof(driver, ...(await assign(driver, order)))
+    await desk.call(api.missPickup, { id: order.id })
+    const next = await given.user()
+    let latest = { id: order.id, buyer: order.buyer }
+    const events = {
+      prove: () => driver.call(api.sendProof, taken),
+      cancel: () => latest.buyer.call(api.cancelOrder, { id: latest.id }),
+      reserve: () => next.call(api.makeOffer, { id: listing.id, revision: listing.revision, amountAed: 230 }),
+      buy: async () =>
+        (latest = { ...(await next.call(api.pay, given.payment(next, listing))), buyer: next }),
+    }
+
+    for (const event of story) await events[event]()
+
+    expect(await outcomeOf(order)).toEqual({
+      order: 'cancelled',
+      refund: 325,
+      listing: 'withdrawn',
+      back: 'due',
+    })
+    expect(await noticesOf(next)).toEqual(told)
+  })
+
   test('an absence in a window that has moved is not held against the seller', async () => {
     const { given, desk, driver, assign, proof, board, outcomeOf } = await start()
     const order = await given.scheduledOrder()

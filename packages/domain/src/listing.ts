@@ -47,7 +47,7 @@ export const listingSteps = {
   takeDown: { from: ['live', 'reserved'], to: 'rejected', by: 'reviewer' },
   sell: { from: ['reserved'], to: 'sold', by: 'system' },
   putBack: { from: ['sold'], to: 'live', by: 'system' },
-  retire: { from: ['sold'], to: 'withdrawn', by: 'system' },
+  retire: { from: ['sold', 'live', 'reserved'], to: 'withdrawn', by: 'system' },
 } satisfies Record<string, Rule>
 export type ListingStep = keyof typeof listingSteps
 export const LISTING_STEPS = Object.keys(listingSteps) as ListingStep[]

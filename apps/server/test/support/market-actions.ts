@@ -49,6 +49,14 @@ export function marketActions({
   const seenRevision = (pick, { revision }) =>
     pick([revision, revision, revision, revision, Math.max(1, revision - 1)])
 
+  const isInVan = ({ id }) =>
+    db
+      .selectFrom('orders')
+      .select('id')
+      .where('listingId', '=', id)
+      .where('returnStatus', '=', 'due')
+      .executeTakeFirst()
+
   /** A step on an order. It must be refused unless the order is in one of `statuses`. */
   const step = (weight, statuses, who, spec, input = () => ({}), then = undefined) => ({
     weight,
@@ -58,7 +66,7 @@ export function marketActions({
       const { outcome, body } = await send(who(order), spec, { id: order.id, ...input(pick) })
       if (!statuses.includes(order.status)) expect(outcome).toMatch(/^(step_not_allowed|not_found)$/)
       if (outcome === 'ok' && body.status === 'cancelled' && order.status !== 'cancelled')
-        order.listing.state = then ?? 'withdrawn'
+        order.listing.state = then && !(await isInVan(order.listing)) ? then : 'withdrawn'
       return outcome
     },
   })

@@ -8,7 +8,7 @@ const uaeDay = (time) => Math.floor((new Date(time).getTime() + 4 * HOUR) / DAY)
 const cutOff = (start) => uaeDay(start) * DAY - 8 * HOUR
 
 /** Slots, runs and proofs, as actions of the same kind as `marketActions`. */
-export function vanActions({ world: { db, clock }, staff, drivers, orders, send }) {
+export function vanActions({ world: { db, clock }, model, staff, drivers, orders, send }) {
   /** What each phone holds: it goes on offering a stop long after the desk has changed it. */
   const held = []
   const visits = () => db.selectFrom('visits').innerJoin('orders', 'orders.id', 'orderId').selectAll('visits')
@@ -81,6 +81,11 @@ export function vanActions({ world: { db, clock }, staff, drivers, orders, send 
         expect(body.fitted).toBe(stop.fitted)
         const taken = (await eventsOf(order)).slice(before.length)
         expect(taken.filter(({ step }) => !first || step !== 'oweReturn')).toHaveLength(moves ? 1 : 0)
+        if (taken.some(({ step }) => step === 'oweReturn') && order.listing.state === 'live') {
+          const hold = model.holdOn(order.listing)
+          if (hold) hold.ended = true
+          order.listing.state = 'withdrawn'
+        }
         await followCancellation(order)
         return first ? `fitted ${body.fitted}` : 'repeated'
       },

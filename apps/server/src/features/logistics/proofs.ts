@@ -7,6 +7,7 @@ import { route } from '../../http/route'
 import { write } from '../../http/write'
 import type { Clock } from '../../platform/clock'
 import type { Tx } from '../../platform/db'
+import { moveListing, revokeHold } from '../../records/listings'
 import { type Actor, moveOrder, refuseOwnOrder } from '../../records/orders'
 import { attachOrderPhotos } from '../../records/photos'
 import { type LockedSale, lockSale } from '../../records/sales'
@@ -26,6 +27,15 @@ type Report = { leg: Leg; outcome: ProofOutcome; note?: string }
 function apply(tx: Tx, sale: LockedSale, by: Actor, { leg, outcome, note }: Report): Promise<void> {
   if (outcome === 'notAsListed') return refuseItem(tx, sale, by, note)
   return outcome === 'done' ? finishLeg(tx, sale, leg, by) : missLeg(tx, sale, leg, by)
+}
+
+/** The order was cancelled while the van had no signal. If its buyer did that, the item is on sale again. */
+async function oweReturn(tx: Tx, sale: LockedSale): Promise<void> {
+  const { order, listing, now } = sale
+  await moveOrder(tx, order, { step: 'oweReturn', by: 'system', now, set: { returnStatus: 'due' } })
+  if (listing.state !== 'live') return
+  await moveListing(tx, sale, 'retire')
+  await revokeHold(tx, sale)
 }
 
 /** A proof may arrive hours after it was taken, and more than once. Its step is timed by its arrival. */
@@ -52,9 +62,8 @@ export const sendProof = route(api.sendProof, (call, { id, outcome, takenAt, pho
     if (stillHers) await apply(tx, sale, { id: driverId, roles: ['logistics'] }, { leg, outcome, note })
     // The desk may have recorded the same thing after a phone call.
     const fitted = stillHers || visit.outcome === outcome
-    // The order was cancelled while the van had no signal, so the van holds an item that is not sold.
     if (!fitted && leg === 'pickup' && outcome === 'done' && canTake('oweReturn', order, ['system'], now))
-      await moveOrder(tx, order, { step: 'oweReturn', by: 'system', now, set: { returnStatus: 'due' } })
+      await oweReturn(tx, sale)
 
     await attachOrderPhotos(tx, order.id, leg, driverId, photoIds)
     await tx

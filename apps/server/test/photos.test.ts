@@ -142,6 +142,40 @@ test('an upload that nothing uses is removed at 30 days, files and all', async (
   expect((await download(world, id, seller)).statusCode).toBe(404)
 })
 
+test("a deleted draft's photos go the way of unused uploads, except those that another listing shows", async () => {
+  const world = await startWorld()
+  const { given } = world
+  const { id, input, seller } = await given.liveListing()
+  const [once, shared] = input.photoIds
+  await given.listingInReview({ seller, photoIds: [shared, ...(await given.photos(seller, 2))] })
+  await seller.call(api.editListing, { ...input, id, photoIds: await given.photos(seller) })
+  await seller.call(api.cancelReview, { id })
+  await seller.call(api.deleteListing, { id })
+  expect(await whoSees(world, once, { seller, reviewer: await given.staff('reviewer') })).toEqual(['seller'])
+
+  world.clock.advance({ days: 30 })
+  await world.runDueJobs()
+  expect(storedFiles(world)).toHaveLength(3 * 3)
+  expect((await download(world, shared, seller)).statusCode).toBe(200)
+})
+
+test("a deleted draft's photos stay while an order or an open report shows them", async () => {
+  const world = await startWorld()
+  const { id, buyer, listing: ordered } = await world.given.paidOrder()
+  await buyer.call(api.cancelOrder, { id })
+  const reported = await world.given.liveListing()
+  await buyer.call(api.reportListing, { id: reported.id, reason: 'other', text: 'Not hers.' })
+  for (const { id, input, seller } of [ordered, reported]) {
+    await seller.call(api.editListing, { ...input, id })
+    await seller.call(api.cancelReview, { id })
+    await seller.call(api.deleteListing, { id })
+  }
+
+  world.clock.advance({ days: 30 })
+  await world.runDueJobs()
+  expect(storedFiles(world)).toHaveLength(2 * 3 * 3)
+})
+
 test("a takedown makes a listing's photos private, except those that another listing shows", async () => {
   const { given, visitor } = await startWorld()
   const seller = await given.seller()

@@ -38,14 +38,9 @@ export async function hidePhotos(tx: Tx, listing: { sellerId: string; photos: Ph
     .execute()
 }
 
-/** Takes a user's own uploads into use, in the order given. */
-export async function claimPhotos(
-  tx: Tx,
-  ownerId: string,
-  ids: string[],
-  audience: PhotoAudience,
-): Promise<PhotoRef[]> {
-  const own = await tx
+/** Those of these photos that are her own. Whoever starts or ends a use of one holds its lock. */
+export function lockPhotos(tx: Tx, ownerId: string, ids: string[]): Promise<PhotoRef[]> {
+  return tx
     .selectFrom('photos')
     .select(['id', 'thumbhash'])
     .where('id', '=', anyOf(ids))
@@ -53,6 +48,16 @@ export async function claimPhotos(
     .orderBy('id')
     .forNoKeyUpdate()
     .execute()
+}
+
+/** Takes a user's own uploads into use, in the order given. */
+export async function claimPhotos(
+  tx: Tx,
+  ownerId: string,
+  ids: string[],
+  audience: PhotoAudience,
+): Promise<PhotoRef[]> {
+  const own = await lockPhotos(tx, ownerId, ids)
   if (own.length < ids.length) throw invalidField('photoIds', 'unknown')
   await widenAudience(tx, ids, audience)
   return own.sort((a, b) => ids.indexOf(a.id) - ids.indexOf(b.id))

@@ -1,6 +1,7 @@
 import type { Feature } from '../../http/feature'
+import { deleteListing } from './delete-listing'
 import { editListing } from './edit-listing'
-import { cancelReview, deleteListing, withdrawListing } from './leave'
+import { cancelReview, withdrawListing } from './leave'
 import { getMyListing, getSelling, listMyListings } from './reads'
 import { setAway } from './set-away'
 import { submitListing } from './submit-listing'

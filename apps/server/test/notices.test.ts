@@ -108,6 +108,25 @@ test('a mail that is always refused holds up no other, and is given up in the en
   expect(refusals).toBe(75)
 })
 
+test.each([
+  ['550 5.1.1', 1],
+  ['554 5.7.1', 2],
+  ['450 4.1.1', 2],
+] as const)(
+  'a recipient refused with %s gets %i of two tries, and is not named in the log',
+  async (code, tries) => {
+    const world = await startWorld({ logsErrors: true })
+    const { id, email } = await world.given.user()
+    world.mailbox.refusals.set(email, `${code} <${email}> was refused`)
+    await tell(world, id, 'delivered')
+    await mailNotices(world.deps)
+    world.clock.advance({ minutes: 1 })
+    await mailNotices(world.deps)
+    expect(world.loggedErrors()).toEqual(Array(tries).fill(expect.stringContaining(code)))
+    expect(world.logLines.join()).not.toContain(email)
+  },
+)
+
 test.each(LANGUAGES)('every kind of notice fills all of its blanks in %s', (language) => {
   const data = { title: 'Cot', note: 'A note', amountAed: 120, date: WINDOW.start, ...WINDOW }
   for (const kind of NOTICE_KINDS)

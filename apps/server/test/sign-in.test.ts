@@ -132,6 +132,14 @@ test('when the mail cannot be sent she is told, and may ask again at once', asyn
   expect([await ask(world), await ask(world)]).toEqual(['mail_unavailable', 'mail_unavailable'])
 })
 
+test('an address that the mail server does not know is refused as mistyped', async () => {
+  const { mailbox, visitor } = await startWorld()
+  mailbox.refusals.set('mum@example.con', '550 5.1.2 No such domain')
+  await expect(visitor.call(api.requestCode, { email: 'mum@example.con' })).rejects.toMatchObject({
+    fields: { email: { code: 'invalid_email' } },
+  })
+})
+
 test('the admin address becomes admin only while there is no admin', async () => {
   const first = await startWorld()
   expect((await signInByMail(first, 'admin@example.com')).user.roles).toContain('admin')

@@ -73,7 +73,9 @@ const RULES: Record<keyof Settings, Joi.Schema> = {
   S3_REGION: text.default('us-east-1'),
   S3_ACCESS_KEY_ID: text,
   S3_SECRET_ACCESS_KEY: text,
-  SMTP_URL: url(/^smtps?:\/\/./, 'smtps://user:password@host:465'),
+  SMTP_URL: url(/^smtps?:\/\/./, 'smtps://user:password@host:465, with the password percent-encoded').custom(
+    (value: string, helpers) => (URL.canParse(value) ? value : helpers.error('any.invalid')),
+  ),
   MAIL_FROM: text.pattern(/@/).description('a sender like "Tani <hello@example.com>"'),
   ADMIN_EMAIL: email,
   PAYMENTS: oneOf('test'),

@@ -46,6 +46,7 @@ test.each([
   ['TANI_MODE', 'staging'],
   ['PORT', '70000'],
   ['DATABASE_URL', 'mysql://root:secret@db'],
+  ['SMTP_URL', 'smtps://tani:se/cret@mail.example.com'],
   ['ENCRYPTION_KEYS', 'c2hvcnQ='],
   ['TRUST_PROXY', 'true'],
   ['ADMIN_EMAIL', 'nobody'],

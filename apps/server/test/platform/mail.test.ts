@@ -1,5 +1,5 @@
 import { expect, onTestFinished, test } from 'vitest'
-import { smtpMailer } from '../../src/platform/mail'
+import { needsTls, smtpMailer } from '../../src/platform/mail'
 import { startMailbox } from '../support/mailbox'
 
 const FROM = 'Tani <hello@example.com>'
@@ -19,4 +19,13 @@ test('sending fails while the mail server is down', async () => {
   await mailbox.stop()
   const mail = { to: 'mum@example.com', subject: 'Hello', text: 'Hello' }
   await expect(smtpMailer(mailbox.url, FROM).send(mail)).rejects.toThrow('ECONNREFUSED')
+})
+
+test.each([
+  ['smtp://tani:secret@mail.example.com:587', true],
+  ['smtp://tani:secret@mail.example.com:587?requireTLS=false', false],
+  ['smtp://tani:secret@127.0.0.1:25', false],
+  ['smtp://relay.example.com:25', false],
+])('a password leaves this machine only over TLS, unless the address says otherwise: %s', (url, needed) => {
+  expect(needsTls(url)).toBe(needed)
 })

@@ -10,6 +10,8 @@ const WAIT_MS = 30_000
 /** A real SMTP server on loopback that keeps what it receives. Pass `port` to bring a stopped one back. */
 export async function startMailbox({ port = 0 } = {}) {
   const messages: ReceivedMail[] = []
+  /** The replies that some recipients get instead, by address. */
+  const refusals = new Map<string, `${number} ${string}`>()
   const taken = new Set<ReceivedMail>()
   const arrivals = new EventEmitter().setMaxListeners(0)
 
@@ -17,6 +19,10 @@ export async function startMailbox({ port = 0 } = {}) {
     disabledCommands: ['AUTH', 'STARTTLS'],
     disableReverseLookup: true,
     closeTimeout: 100,
+    onRcptTo({ address }, _session, done) {
+      const reply = refusals.get(address)
+      done(reply && Object.assign(new Error(reply.slice(4)), { responseCode: parseInt(reply) }))
+    },
     onData(stream, { envelope }, done) {
       simpleParser(stream).then(({ from, subject = '', text = '', html }) => {
         for (const { address } of envelope.rcptTo) {
@@ -36,6 +42,7 @@ export async function startMailbox({ port = 0 } = {}) {
   return {
     url: `smtp://127.0.0.1:${(smtp.server.address() as AddressInfo).port}`,
     messages,
+    refusals,
     /** The oldest mail to `address`, with a matching subject, that no earlier call has returned. */
     async waitFor(address: string, subject = /(?:)/) {
       const signal = AbortSignal.timeout(WAIT_MS)

@@ -2,6 +2,7 @@ import { after, HOUR_MS, MINUTE_MS } from '@tani/domain/time'
 import type { Selectable } from 'kysely'
 import { anyOf } from '../../platform/any-of'
 import type { Deps } from '../../platform/deps'
+import { NoSuchMailbox } from '../../platform/mail'
 import type { Schema } from '../../platform/schema'
 import { noticeMail } from './notice-mail'
 
@@ -42,30 +43,30 @@ function nextTry(tries: number, now: Date): Date | null {
   return tries >= MOST_TRIES ? null : after(now, Math.min(MINUTE_MS * 2 ** (tries - 1), HOUR_MS))
 }
 
-/** False when the mail could not be handed over. */
+/** False when the mail must be tried again. */
 async function send({ db, clock, mail, config, log }: Deps, notice: Claimed): Promise<boolean> {
   const { email, language, purgedAt } = await db
     .selectFrom('users')
     .select(['email', 'language', 'purgedAt'])
     .where('id', '=', notice.userId)
     .executeTakeFirstOrThrow()
-  let sent = true
+  let settled = true
   try {
     if (purgedAt === null) await mail.send({ to: email, ...noticeMail({ ...notice, language }, config) })
   } catch (error) {
     log.error({ err: error, id: notice.id, tries: notice.mailTries }, 'A notice could not be mailed')
-    sent = false
+    settled = error instanceof NoSuchMailbox
   }
-  const mailDueAt = sent ? null : nextTry(notice.mailTries, clock.now())
+  const mailDueAt = settled ? null : nextTry(notice.mailTries, clock.now())
   await db.updateTable('notices').set({ mailDueAt }).where('id', '=', notice.id).execute()
-  return sent
+  return settled
 }
 
 export async function mailNotices(deps: Deps): Promise<void> {
   for (let round = 0; round < ROUNDS_PER_RUN; round++) {
     const claimed = await claimDue(deps)
-    const sent = await Promise.all(claimed.map((notice) => send(deps, notice)))
+    const settled = await Promise.all(claimed.map((notice) => send(deps, notice)))
     // Either nothing is due, or the mail server is down.
-    if (!sent.includes(true)) return
+    if (!settled.includes(true)) return
   }
 }

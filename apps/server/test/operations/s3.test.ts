@@ -61,9 +61,11 @@ test('photos are kept on a real S3 server, which tells a missing photo from a wr
   await files.put('ab/one.webp', Buffer.from('bytes'))
   expect(String(await files.get('ab/one.webp'))).toBe('bytes')
   await expect(s3Files({ url, ...credentials, secretAccessKey: 'wrong' }).get('ab/one.webp')).rejects.toThrow(
-    '403',
+    '403, SignatureDoesNotMatch',
   )
-  await expect(s3Files({ url: `${url}-missing`, ...credentials }).get('ab/one.webp')).rejects.toThrow('404')
+  await expect(s3Files({ url: `${url}-missing`, ...credentials }).get('ab/one.webp')).rejects.toThrow(
+    '404, NoSuchBucket',
+  )
   await files.remove('ab/one.webp')
   await files.remove('ab/one.webp')
   expect(await files.get('ab/one.webp')).toBeNull()

@@ -68,6 +68,7 @@ test('what is not a whole picture of an accepted kind is refused', async () => {
   for (const bytes of [
     Buffer.alloc(0),
     svg,
+    Buffer.concat([Buffer.from('<!--ftypheic-->'), svg]),
     tiff,
     jpeg.subarray(0, jpeg.length / 2),
     heic.subarray(0, -30),

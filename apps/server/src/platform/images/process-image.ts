@@ -25,7 +25,8 @@ const WEBP = { quality: 78, effort: 2 }
 
 // JPEG, PNG, GIF, WebP, and HEIC or AVIF, by their first bytes in hex. Checking before sharp sees
 // the file keeps every other decoder that it ships, SVG above all, away from uploads.
-const SIGNATURE = /^(ffd8ff|89504e47|47494638|52494646.{8}57454250|.{8}66747970)/
+// The last two start with the length of a small box, whose zeros no text can have.
+const SIGNATURE = /^(ffd8ff|89504e47|47494638|52494646.{8}57454250|0000.{4}66747970)/
 
 // Node has four threads for sharp, files and DNS together, so pictures never take them all.
 const inTurn = pLimit(Math.min(availableParallelism(), 3))

@@ -7,6 +7,8 @@ import { listenOnPostgres } from './postgres-listener'
 const CONNECT_TIMEOUT_MS = 10_000
 /** A new connection must prepare and plan its statements again, so one outlasts a lull. */
 const IDLE_TIMEOUT_MS = 300_000
+/** The system's own two hours would let a firewall drop the quiet listening connection without our noticing. */
+const KEEP_ALIVE = { keepAlive: true, keepAliveInitialDelayMillis: 30_000 }
 const MAX_STATEMENTS_PER_CONNECTION = 500
 /** Raised by a prepared statement whose table another process has since migrated. */
 const STALE_STATEMENT = '0A000'
@@ -15,7 +17,7 @@ export function openPostgres(url: string, { poolSize, log }: { poolSize: number;
   const types = new pg.TypeOverrides()
   for (const [id, parse] of Object.entries(COLUMN_PARSERS)) types.setTypeParser(Number(id), parse)
 
-  const settings = { connectionString: url, connectionTimeoutMillis: CONNECT_TIMEOUT_MS, keepAlive: true }
+  const settings = { connectionString: url, connectionTimeoutMillis: CONNECT_TIMEOUT_MS, ...KEEP_ALIVE }
   const pool = new pg.Pool({ ...settings, max: poolSize, idleTimeoutMillis: IDLE_TIMEOUT_MS, types })
   // An error event that nobody hears ends the process, and the pool hears only its idle clients.
   pool.on('error', (err) => log.debug({ err }, 'The pool dropped an idle connection'))

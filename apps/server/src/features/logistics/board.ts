@@ -1,12 +1,12 @@
 import type { Answer } from '@tani/domain/api/endpoint'
 import * as api from '@tani/domain/api/logistics'
-import { MOST_COUNTED } from '@tani/domain/api/staff'
 import { notFound } from '@tani/domain/errors'
 import { type Lane, LANES, legOf } from '@tani/domain/legs'
 import { object } from '@tani/domain/schema/schema'
 import { whole } from '@tani/domain/schema/values'
 import { type RawBuilder, sql } from 'kysely'
 import { type Call, route } from '../../http/route'
+import { counted } from '../../records/counted'
 import { type OrderRow, selectOrders, toOrderView } from '../../records/order-views'
 import { PAGE_LIMIT, readCursor, toPage } from '../../records/paging'
 
@@ -52,8 +52,8 @@ export const listBoardOrders = route(api.listBoardOrders, async (call, { lane = 
   )
 })
 
-export const countBoardOrders = route(api.countBoardOrders, ({ db }) => {
-  const count = (lane: Lane): RawBuilder<number> =>
-    sql`(select count(*) from (select from orders where ${inLane(lane)} limit ${MOST_COUNTED}) waiting)`
-  return db.selectNoFrom(LANES.map((lane) => count(lane).as(lane))).executeTakeFirstOrThrow()
-})
+export const countBoardOrders = route(api.countBoardOrders, ({ db }) =>
+  db
+    .selectNoFrom(LANES.map((lane) => counted(sql`orders where ${inLane(lane)}`).as(lane)))
+    .executeTakeFirstOrThrow(),
+)

@@ -2,16 +2,14 @@ import * as api from '@tani/domain/api/staff'
 import { hasRole, type StaffRole } from '@tani/domain/people'
 import { type RawBuilder, sql } from 'kysely'
 import { route } from '../../http/route'
+import { counted } from '../../records/counted'
 import { isOpenMatch } from '../../records/recall-matches'
 import { readQueueCategories, waitsFor } from '../../records/review-queue'
 
 export const getStaffCounts = route(api.getStaffCounts, async ({ db, user }) => {
   const count = async (role: StaffRole, rows: RawBuilder<unknown>): Promise<number | undefined> => {
     if (!hasRole(user.roles, role)) return undefined
-    const result = await sql<{
-      count: number
-    }>`select count(*) from (select from ${rows} limit ${api.MOST_COUNTED}) waiting`.execute(db)
-    return result.rows[0]?.count
+    return (await db.selectNoFrom(counted(rows).as('count')).executeTakeFirstOrThrow()).count
   }
   return {
     review: await count(

@@ -1,15 +1,12 @@
-import { MOST_COUNTED } from '@tani/domain/api/staff'
 import * as api from '@tani/domain/api/today'
 import { before } from '@tani/domain/time'
-import { type RawBuilder, sql } from 'kysely'
+import { sql } from 'kysely'
 import { route } from '../../http/route'
+import { dueBy } from '../../records/backlog'
 import { readBalances } from '../../records/balances'
+import { counted } from '../../records/counted'
 import { isException } from '../../records/exceptions'
 import { OVERDUE_MS, readWorkers } from '../../records/workers'
-
-function counted(rows: RawBuilder<unknown>): RawBuilder<number> {
-  return sql`(select count(*) from (select from ${rows} limit ${MOST_COUNTED}) waiting)`
-}
 
 export const getToday = route(api.getToday, async ({ db, clock }) => {
   const now = clock.now()
@@ -28,13 +25,8 @@ export const getToday = route(api.getToday, async ({ db, clock }) => {
       counted(sql`reports where outcome is null`).as('reports'),
       counted(sql`payouts where status = 'failed'`).as('failedPayouts'),
       // A job logs a row that fails and goes on, so only the row itself shows that it is stuck.
-      counted(sql`(
-        select from orders where status = 'delivered' and problem_deadline <= ${late} and moved_at <= ${late}
-        union all select from holds where ending is null and expires_at <= ${late}
-        union all select from payments where status = 'pending' and answer_due_at <= ${late}
-        union all select from refunds where made_at is null and created_at <= ${late}
-      ) stuck`).as('overdue'),
-      counted(sql`notices where mail_due_at is not null and created_at <= ${late}`).as('lateMail'),
+      counted(dueBy(late, 'completions', 'holds', 'unknownPayments', 'refunds')).as('overdue'),
+      counted(dueBy(late, 'mail')).as('lateMail'),
     ])
     .executeTakeFirstOrThrow()
   const jobs = { ...(await readWorkers(db, now)), overdue }

@@ -4,7 +4,7 @@ import { sql } from 'kysely'
 import type { Config } from '../platform/config'
 import type { Database } from '../platform/db'
 import { createLog, type Log } from '../platform/log'
-import { appliedMigrations, LATEST_MIGRATION } from '../platform/migrate'
+import { lastMigration } from '../platform/migrate'
 import { openPostgres } from '../platform/postgres'
 import { failSetup, SetupError } from '../platform/setup-error'
 
@@ -39,7 +39,7 @@ export function withExistingDatabase<T>(config: Config, work: Work<T>): Promise<
     throw new SetupError('DATA_DIR holds no database, and DATABASE_URL is not set.')
   }
   return withDatabase(config, async (database, log) => {
-    if ((await appliedMigrations(database.db)).includes(LATEST_MIGRATION)) return work(database, log)
-    throw new SetupError('This database is empty or from an earlier version. Run `tani serve` on it first.')
+    if ((await lastMigration(database.db)) !== null) return work(database, log)
+    throw new SetupError('This database is empty. Run `tani serve` on it first.')
   })
 }

@@ -1,6 +1,7 @@
 import { Migrator, sql, type Migration } from 'kysely'
 import { migrations } from '../migrations'
 import type { Db } from './db'
+import { failSetup, SetupError } from './setup-error'
 
 function migratorFor(db: Db): Migrator {
   const steps = Object.entries(migrations).map(([name, statements]): [string, Migration] => [
@@ -15,24 +16,29 @@ function migratorFor(db: Db): Migrator {
   return new Migrator({ db, provider })
 }
 
-export const LATEST_MIGRATION = Object.keys(migrations).reduce((a, b) => (a > b ? a : b))
+const LATEST_MIGRATION = Object.keys(migrations).reduce((a, b) => (a > b ? a : b))
 
 export function isKnownMigration(name: string): boolean {
   return Object.hasOwn(migrations, name)
 }
 
-/** Their names, oldest first. */
-export async function appliedMigrations(db: Db): Promise<string[]> {
-  const all = await migratorFor(db).getMigrations()
-  return all.filter(({ executedAt }) => executedAt !== undefined).map(({ name }) => name)
+/** The name of the last one that the database has had, or null if it is empty. Refuses a later version's database. */
+export async function lastMigration(db: Db): Promise<string | null> {
+  const table = await sql`select 1 where to_regclass('kysely_migration') is not null`.execute(db)
+  if (table.rows.length === 0) return null
+  const { rows } = await sql<{ name: string | null }>`select max(name) as name from kysely_migration`.execute(
+    db,
+  )
+  const name = rows[0]?.name ?? null
+  if (name === null || isKnownMigration(name)) return name
+  throw new SetupError('This database is from a later version of Tani. Upgrade first.')
 }
 
 /** Applies the missing migrations in one transaction, under a lock that other processes wait for. */
 export async function migrate(db: Db, upTo = LATEST_MIGRATION): Promise<void> {
+  if ((await lastMigration(db)) === upTo) return
   const { error, results } = await migratorFor(db).migrateTo(upTo)
   if (error === undefined) return
   const failed = results?.find(({ status }) => status === 'Error')
-  throw new Error(`Could not migrate the database${failed ? ` to ${failed.migrationName}` : ''}`, {
-    cause: error,
-  })
+  failSetup(`Could not migrate the database${failed ? ` to ${failed.migrationName}` : ''}`)(error)
 }

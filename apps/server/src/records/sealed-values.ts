@@ -1,6 +1,6 @@
 import { sql } from 'kysely'
 import type { Cipher } from '../platform/cipher'
-import type { Tx } from '../platform/db'
+import type { Db, Tx } from '../platform/db'
 
 export type Destination = { iban: string; accountName: string }
 
@@ -32,6 +32,17 @@ export function sealDestination(
 
 export function openDestination(cipher: Cipher, reference: string, sealed: string): Destination {
   return JSON.parse(cipher.decrypt(sealed, contextOf('transfer', reference))) as Destination
+}
+
+/** Whether every stored value was sealed under one of our keys, by one sample for each key's id. */
+export async function opensAll(db: Db, cipher: Cipher): Promise<boolean> {
+  const values = Object.values(SEALED).map(
+    ({ table, column }) => sql`select ${sql.ref(column)} from ${sql.table(table)}`,
+  )
+  const { rows } = await sql<{ sample: string }>`
+    select min(sealed collate "C") as sample from (${sql.join(values, sql` union all `)}) stored (sealed)
+    where sealed is not null group by split_part(sealed, '.', 1)`.execute(db)
+  return rows.every(({ sample }) => cipher.opens(sample))
 }
 
 /** Seals every value again under the first key, and says how many there are. Throws if any does not open. */

@@ -1,8 +1,12 @@
 import { readFile, writeFile } from 'node:fs/promises'
 import { join } from 'node:path'
 import * as api from '@tani/domain/api/index'
-import { afterAll, beforeAll, expect, test } from 'vitest'
+import { sql } from 'kysely'
+import { afterAll, beforeAll, expect, onTestFinished, test } from 'vitest'
 import { generateKeys } from '../../src/platform/keys'
+import { createLog } from '../../src/platform/log'
+import { lastMigration, migrate } from '../../src/platform/migrate'
+import { openPostgres } from '../../src/platform/postgres'
 import { clientOver } from '../support/cluster'
 import { createTestDatabase } from '../support/database'
 import { IBAN } from '../support/given'
@@ -53,6 +57,11 @@ test('a backup of the embedded database is restored into PostgreSQL, has its key
     output: expect.stringContaining('27 photo files'),
   })
   expect(await tani(['restore', file], oldKey)).toEqual(refusal('already holds data'))
+  expect(await tani(['backup', file], onlyNewKey)).toEqual(refusal('keys do not open'))
+  expect(await tani(['backup', file], { ...oldKey, DATA_DIR: tempFolder() })).toEqual(
+    refusal('none of the photos'),
+  )
+  expect((await (await startServerProcess(onlyNewKey)).stop()).output).toContain('need a key')
   expect(await tani(['rotate-key'], onlyNewKey)).toEqual(refusal('Nothing was changed'))
   expect(await tani(['rotate-key'], bothKeys)).toEqual({
     code: 0,
@@ -82,3 +91,30 @@ test('a backup of the embedded database is restored into PostgreSQL, has its key
     output: expect.stringContaining('Breaches: 0'),
   })
 }, 600_000)
+
+test("the first release's database is audited and backed up as it stands, and a later version's is refused", async () => {
+  const { url } = await createTestDatabase()
+  const { db, close } = openPostgres(url, { poolSize: 1, log: createLog('silent') })
+  onTestFinished(close)
+  const env = { DATABASE_URL: url, DATA_DIR: tempFolder(), PORT: '0' }
+  const file = join(env.DATA_DIR, 'tani.backup')
+  await sql`drop schema public cascade; create schema public`.execute(db)
+  await migrate(db, '013-staff')
+  // A later migration gives this table another column.
+  await sql`
+    with her as (insert into users (email, language, created_at) values ('mum@example.com', 'en', now()) returning id)
+    insert into saved_searches (user_id, filters, clauses, created_at) select id, '{}', '[]', now() from her`.execute(
+    db,
+  )
+
+  expect(await tani(['audit'], env)).toMatchObject({ code: 0 })
+  expect(await tani(['backup', file], env)).toMatchObject({ code: 0 })
+  expect(await lastMigration(db)).toBe('013-staff')
+  await sql`drop schema public cascade; create schema public`.execute(db)
+  expect(await tani(['restore', file], env)).toMatchObject({ code: 0 })
+  expect(await db.selectFrom('savedSearches').select('rules').execute()).toEqual([{ rules: 0 }])
+
+  await sql`insert into kysely_migration values ('999-later', '2099-01-01T00:00:00Z')`.execute(db)
+  for (const command of [['serve'], ['backup', file]])
+    expect(await tani(command, env)).toEqual(refusal('from a later version'))
+})

@@ -6,7 +6,7 @@ import { sql } from 'kysely'
 import tar from 'tar-stream'
 import type { Db, Tx } from '../../platform/db'
 import type { Deps } from '../../platform/deps'
-import { appliedMigrations, isKnownMigration, migrate } from '../../platform/migrate'
+import { isKnownMigration, lastMigration, migrate } from '../../platform/migrate'
 import { failSetup, SetupError } from '../../platform/setup-error'
 import { catchUpCounters, hasRows, insertRows, listTables } from '../../platform/tables'
 import { resealAll } from '../../records/sealed-values'
@@ -61,8 +61,8 @@ async function readManifest(entries: AsyncGenerator<Entry, undefined>): Promise<
 
 /** Rows fit only the schema that they were read from, so the target must not be past it. */
 async function prepare(db: Db, migration: string): Promise<void> {
-  const latest = (await appliedMigrations(db)).at(-1)
-  if (latest !== undefined && (latest > migration || (await hasRows(db, 'users')))) {
+  const latest = await lastMigration(db)
+  if (latest !== null && (latest > migration || (await hasRows(db, 'users')))) {
     throw new SetupError('The database already holds data. Restore into a new one.')
   }
   await migrate(db, migration)

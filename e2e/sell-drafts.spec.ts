@@ -45,6 +45,31 @@ test('offline, a draft keeps its words and photos through a restart, but not its
   await expect.poll(() => keptPhotos(page)).toBe(0)
 })
 
+test('a submission whose answer is lost makes one listing, through a restart and a change', async ({
+  world,
+  openAs,
+  t,
+}) => {
+  const seller = await world.given.seller()
+  const page = await openAs(seller, '/sell/listing')
+  const [submit, price] = [button(page, t('sell.form.submit')), field(page, t('sell.price.label'))]
+  await fillListing(page, t)
+  await page.route(`**/api${api.submitListing.path}`, (route) => route.fetch().then(() => route.abort()), {
+    times: 1,
+  })
+  await submit.click()
+  await expect(text(page, t('sell.form.mayHaveArrived'))).toBeVisible()
+
+  await page.reload()
+  await price.fill('280')
+  await submit.click()
+  await expect(page.getByRole('alert')).toHaveText(t('sell.form.alreadySent'))
+
+  await price.fill('300')
+  await submitListing(page, t)
+  expect((await seller.call(api.listMyListings, {})).items).toMatchObject([{ priceAed: 300 }])
+})
+
 test('an upload shows its progress, is tried four times under one key, and then waits in the draft', async ({
   world,
   openAs,

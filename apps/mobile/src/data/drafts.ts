@@ -42,6 +42,8 @@ export type Draft = {
   listingId?: string
   values: DraftValues
   photos: DraftPhoto[]
+  /** The idempotency key of a submission that got no answer, and so may have made a listing. */
+  sentKey?: string
 }
 
 const listKey = (account: string): string => `drafts.${account}`
@@ -60,6 +62,11 @@ function readDrafts(account: string): Draft[] {
 export function useDrafts(): Draft[] {
   const [text] = useMMKVString(listKey(accountOf(useSession())), storage)
   return useMemo(() => parseDrafts(text), [text])
+}
+
+/** This draft with every change saved since, or itself until its first save. */
+export function useLatestDraft(draft: Draft): Draft {
+  return useDrafts().find(({ id }) => id === draft.id) ?? draft
 }
 
 /** This draft as it now stands on the device, if it is there. */

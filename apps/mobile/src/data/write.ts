@@ -14,20 +14,22 @@ export type WriteOptions<E extends Endpoint> = {
   onError?: (error: RequestError, input: InputOf<E>) => void
   /** Marks a success that decided nothing yet, such as a pending payment, so that asking again keeps the key. */
   isUndecided?: (output: OutputOf<E>) => boolean
+  /** Gives an idempotency key that the caller keeps, for a write that may be repeated after a restart. */
+  lastingKey?: () => string
 }
 
 export type Write<E extends Endpoint> = UseMutationResult<OutputOf<E>, RequestError, InputOf<E>>
 
 /** A write is sent now or fails now. Until the server decides it, sending the same input again reuses its key. */
 export function useWrite<E extends Endpoint>(spec: E, options: WriteOptions<E> = {}): Write<E> {
-  const { refreshes = [], onSuccess, onError, isUndecided } = options
+  const { refreshes = [], onSuccess, onError, isUndecided, lastingKey } = options
   const undecided = useRef<{ input: string; key: string } | null>(null)
 
   async function send(input: InputOf<E>): Promise<OutputOf<E>> {
     const text = JSON.stringify(input)
     if (undecided.current?.input !== text) undecided.current = { input: text, key: randomId() }
     try {
-      const output = await call(spec, input, undecided.current.key)
+      const output = await call(spec, input, lastingKey?.() ?? undecided.current.key)
       if (!isUndecided?.(output)) undecided.current = null
       return output
     } catch (error) {

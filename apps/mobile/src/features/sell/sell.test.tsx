@@ -2,6 +2,7 @@ import { getMe } from '@tani/domain/api/account'
 import { listAddresses } from '@tani/domain/api/addresses'
 import { submitListing } from '@tani/domain/api/listings'
 import { getSelling, lookUpBarcode } from '@tani/domain/api/selling'
+import { AppError } from '@tani/domain/errors'
 import { act, configure, fireEvent, render, screen, waitFor } from '@testing-library/react-native'
 import { randomUUID } from 'node:crypto'
 import { Camera, CameraView } from 'expo-camera'
@@ -10,7 +11,7 @@ import { Image } from 'expo-image'
 import * as ImagePicker from 'expo-image-picker'
 import * as SecureStore from 'expo-secure-store'
 import { Linking } from 'react-native'
-import { standInServer } from '../../../test/stand-in-server'
+import { CONNECTION_LOST, standInServer } from '../../../test/stand-in-server'
 import { App } from '../../App'
 import { keepSession } from '../../data/session'
 import { storage } from '../../device/storage'
@@ -128,6 +129,28 @@ test('after a restart that moves the documents folder, a draft still has its min
   await screen.findByText('In review')
   expect(upload.mock.contexts.map((file) => file.uri)).toEqual(inNewFolder)
   expect(server.requestsTo(submitListing)).toMatchObject([{ body: { minPriceAed: '17351' } }])
+})
+
+test('a draft keeps its key from the first try that may have arrived, through a restart and a refusal', async () => {
+  const server = signIn()
+  const keys = () => server.requestsTo(submitListing).map(({ headers }) => headers['Idempotency-Key'])
+  async function submitAndFail(error: Error, shown: string | RegExp) {
+    server.fail(submitListing, error)
+    await press('Submit for review')
+    await screen.findByText(shown)
+  }
+  const app = await openForm()
+  await fillIn()
+  await submitAndFail(new AppError('listing_limit'), /limit of listings/)
+  expect(screen.queryByText(/may have reached us/)).toBeNull()
+  await submitAndFail(CONNECTION_LOST, "You're offline")
+  app.unmount()
+
+  await openForm()
+  expect(screen.getByText(/may have reached us/)).toBeOnTheScreen()
+  await submitAndFail(new AppError('account_suspended'), /account is suspended/)
+  await submitAndFail(CONNECTION_LOST, "You're offline")
+  expect(keys().map((key) => keys().indexOf(key))).toEqual([0, 1, 1, 1])
 })
 
 test('one scan that fires five events is looked up and filled in once', async () => {

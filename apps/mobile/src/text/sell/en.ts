@@ -84,6 +84,10 @@ export const sell = {
     descriptionExample: 'How long you used it, what is included, any marks',
     submit: 'Submit for review',
     bankFirst: 'Your draft is saved. Add the account that we should pay.',
+    mayHaveArrived:
+      'Your last try may have reached us. If it did, the item is listed once, with the details and minimum that you sent then.',
+    alreadySent:
+      'Your last try did reach us. Make these changes to the item in My listings, and delete this draft.',
     resumed: 'These are the changes that you had not sent.',
     discard: 'Discard',
     locked: 'This listing is {{state}}, so it cannot be edited.',

@@ -4,8 +4,8 @@ import { useEffect, useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { AddressPicker } from '../../../components/AddressPicker'
 import { FormControl, FormError, FormField } from '../../../components/form'
-import { deleteDraft, saveDraft, type Draft } from '../../../data/drafts'
-import { Banner, Button, Icon, Row, Screen, space, Stack, Text, useWide } from '../../../ui'
+import { deleteDraft, saveDraft, useLatestDraft, type Draft } from '../../../data/drafts'
+import { Banner, Button, Icon, Note, Row, Screen, space, Stack, Text, useWide } from '../../../ui'
 import { DraftPhotos } from '../photos/DraftPhotos'
 import { ReviewNote } from '../ReviewNote'
 import { ItemFields } from './ItemFields'
@@ -34,6 +34,8 @@ export function ListingForm(props: Props): ReactElement {
   const [draft] = useState(props.start)
   const [resumesEdit] = useState(isSaved && listing !== undefined)
   const form = useDraftForm(draft, listing, onSent)
+  const mayHaveArrived =
+    useLatestDraft(draft).sentKey !== undefined && !form.busy && form.error?.code !== 'key_reused'
   useEffect(() => {
     if (savesAtOnce) saveDraft(draft)
   }, [savesAtOnce, draft])
@@ -84,6 +86,7 @@ export function ListingForm(props: Props): ReactElement {
   )
   const footer = (
     <Stack gap="sm" style={wide && { width: '50%', alignSelf: 'flex-end', paddingStart: space.lg }}>
+      {mayHaveArrived && <Note text={t('sell.form.mayHaveArrived')} />}
       <FormError form={form} />
       <Button label={t('sell.form.submit')} busy={form.busy} onPress={form.submit} />
     </Stack>

@@ -5,7 +5,7 @@ import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
 import { FormChoice, FormControl, FormField } from '../../../components/form'
 import { serverNow } from '../../../data/clock'
-import { useDrafts, type Draft } from '../../../data/drafts'
+import { useLatestDraft, type Draft } from '../../../data/drafts'
 import {
   Button,
   ChoiceChips,
@@ -27,7 +27,7 @@ type Props = ListingFormProps & { draft: Draft }
 function LabelPhoto({ form, draft }: Props): ReactElement {
   const { t } = useTranslation()
   const styles = useStyles()
-  const { photos } = useDrafts().find(({ id }) => id === draft.id) ?? draft
+  const { photos } = useLatestDraft(draft)
   const label = t('safety.questions.labelPhoto')
   return (
     <FormControl<string | undefined, ListingValues> form={form} name="answers.labelPhotoId">

@@ -15,6 +15,7 @@ import { useMe } from '../../../data/me'
 import { useAppNavigation } from '../../../routes'
 import { useConfirm, useToast } from '../../../ui'
 import { photosOf, uploadAgain, uploadMissing } from '../photos/uploads'
+import { useSentKey } from './useSentKey'
 import { useSubmission } from './useSubmission'
 import type { ListingValues } from './values'
 
@@ -45,6 +46,7 @@ export function useDraftForm(
   const confirm = useConfirm()
   const toast = useToast()
   const hasBank = useMe()?.bank !== null
+  const sentKey = useSentKey(draft)
   const [minPriceAed] = useState(() => readDraftMinimum(draft))
   const [uploading, setUploading] = useState(false)
   const [uploadFailure, setUploadFailure] = useState<string>()
@@ -70,13 +72,16 @@ export function useDraftForm(
         confirmLabel: t('sell.form.live.confirm'),
       })
     },
+    // An edit that arrives twice makes no second listing.
+    lastingKey: listing ? undefined : sentKey.take,
     onSent: (id) => {
       onSent(id)
       void deleteDraft(draft)
     },
-    onError: ({ code, fields }) => {
-      if (code === 'bank_details_required') askForBank()
-      if (fields.photoIds?.code !== 'unknown') return
+    onError: (error) => {
+      sentKey.noteFailure(error)
+      if (error.code === 'bank_details_required') askForBank()
+      if (error.fields.photoIds?.code !== 'unknown') return
       uploadAgain(draft)
       form.setError('photoIds', { message: t('sell.photos.expired') })
     },
@@ -96,6 +101,6 @@ export function useDraftForm(
     ...form,
     submit: () => void submit(),
     busy: form.busy || uploading,
-    message: uploadFailure ?? form.message,
+    message: uploadFailure ?? (form.error?.code === 'key_reused' ? t('sell.form.alreadySent') : form.message),
   }
 }

@@ -22,13 +22,14 @@ type Options = {
   photos: () => DraftPhoto[]
   /** A check of the caller's own, made once the form is valid. */
   maySend: (values: ListingValues) => Promise<boolean> | boolean
+  lastingKey?: () => string
   onSent: (id: string) => void
   onError?: (error: RequestError) => void
 }
 
 /** Sends a new listing or a new revision to review, and looks after the hidden minimum on the way. */
 export function useSubmission(options: Options): ApiForm<ListingValues> {
-  const { listing, defaultValues, photos, maySend, onSent, onError } = options
+  const { listing, defaultValues, photos, maySend, lastingKey, onSent, onError } = options
   const { t } = useTranslation()
   const confirm = useConfirm()
 
@@ -90,6 +91,7 @@ export function useSubmission(options: Options): ApiForm<ListingValues> {
       const values = form.getValues()
       return isAnswered(values) && isComplete(values) && (await maySend(values)) && meansMinimum(values)
     },
+    lastingKey,
     refreshes: LISTING_READS,
     onSuccess: ({ id }) => onSent(id),
     onError: (error) => {

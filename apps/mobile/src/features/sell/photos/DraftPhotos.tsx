@@ -4,7 +4,7 @@ import Images from 'lucide-react-native/icons/images'
 import { useEffect, useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { usePickPhotos } from '../../../components/usePickPhotos'
-import { useDrafts, type Draft, type DraftPhoto } from '../../../data/drafts'
+import { useLatestDraft, type Draft, type DraftPhoto } from '../../../data/drafts'
 import type { PhotoSource } from '../../../device/local-photo'
 import { discardPhoto } from '../../../device/photo-store'
 import { Banner, Labelled, Row, Stack, Text } from '../../../ui'
@@ -22,7 +22,7 @@ type Props = { draft: Draft; error?: string; onChange: () => void }
 export function DraftPhotos({ draft, error, onChange }: Props): ReactElement {
   const { t } = useTranslation()
   const pick = usePickPhotos()
-  const { photos } = useDrafts().find(({ id }) => id === draft.id) ?? draft
+  const { photos } = useLatestDraft(draft)
   const uploads = useUploadStates()
   const [open, setOpen] = useState<DraftPhoto>()
   const [picking, setPicking] = useState<PhotoSource>()

@@ -54,7 +54,7 @@ test('two missed deliveries cancel the order and put it among the returns', asyn
     await button(page, t(`logistics.exits.${exit}.title`)).click()
     await button(sheet, t(`logistics.exits.${exit}.confirm`)).click()
   }
-  await page.getByRole('radio', { name: `${t('logistics.lanes.returnDue')} · 1` }).click()
+  await page.getByRole('radio', { name: `${t('logistics.board.returns')} · 1` }).click()
   await expect(page.getByRole('button', { name: /Canvas changing bag/ })).toBeVisible()
   await expect(button(page, t('logistics.window.set.return'))).toBeVisible()
   expect(await buyer.call(api.getOrder, { id })).toMatchObject({

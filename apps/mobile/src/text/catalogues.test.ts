@@ -34,6 +34,12 @@ test('both languages take the same values', () => {
   expect(differing).toEqual([])
 })
 
+test("an order's statuses and steps are each worded once", () => {
+  const groupsWith = (name: string) => [...english.keys()].filter((key) => key.endsWith(`.${name}`))
+  expect(groupsWith('pickupScheduled')).toEqual(['orders.status.pickupScheduled'])
+  expect(groupsWith('schedulePickup')).toEqual(['orders.events.schedulePickup'])
+})
+
 test('the app uses every key', () => {
   const code = readdirSync(SOURCE, { recursive: true, encoding: 'utf8' })
     .filter((file) => /(?<!\.test)\.tsx?$/.test(file))

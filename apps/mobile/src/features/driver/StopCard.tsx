@@ -74,7 +74,7 @@ function ItemCard({ visit: { title, leg, number, item } }: { visit: RunVisit }):
         <StatusChip tone="brand" label={t(`logistics.legs.${leg}`)} />
         <Chip label={t('logistics.number', { number })} />
         <Chip label={t(`shared.conditions.${item.condition}`)} />
-        {item.pieces !== null && <Chip label={t('driver.pieces', { count: item.pieces })} />}
+        {item.pieces !== null && <Chip label={t('browse.pieces', { count: item.pieces })} />}
       </Row>
       <Row wrap>
         {item.photos.map((photo, index) => (

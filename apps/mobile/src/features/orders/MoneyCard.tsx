@@ -82,7 +82,7 @@ function Earned({ order: { status, earnings, payout } }: { order: Order }): Reac
         />
       )}
       {payout?.status === 'sent' && payout.bankRef !== null && (
-        <KeyValue ltr label={t('orders.money.bankRef')} value={payout.bankRef} />
+        <KeyValue ltr label={t('finance.bankRef')} value={payout.bankRef} />
       )}
     </>
   )

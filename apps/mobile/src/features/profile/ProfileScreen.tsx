@@ -23,7 +23,7 @@ function Identity({ me }: { me: Me }): ReactElement {
           {me.name}
         </Text>
         <Row wrap>
-          {me.verified && <StatusChip tone="brand" icon={BadgeCheck} label={t('profile.verified')} />}
+          {me.verified && <StatusChip tone="brand" icon={BadgeCheck} label={t('browse.verified')} />}
           <Text tone="muted">{t('profile.sales', { count: me.salesCompleted })}</Text>
         </Row>
       </Stack>

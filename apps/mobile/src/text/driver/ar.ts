@@ -12,12 +12,6 @@ export const driver: Arabic<typeof english> = {
   otherStops: 'المحطات الأخرى',
   made: 'ما أُنجز',
   lastTry: 'آخر محاولة: الغياب مرة أخرى يلغي هذا الطلب.',
-  pieces_zero: 'لا قطع',
-  pieces_one: 'قطعة واحدة',
-  pieces_two: 'قطعتان',
-  pieces_few: '{{count}} قطع',
-  pieces_many: '{{count}} قطعة',
-  pieces_other: '{{count}} قطعة',
   facts: {
     parts: 'الأجزاء المرفقة',
     faults: 'العيوب المعروفة',

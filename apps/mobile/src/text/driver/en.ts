@@ -9,8 +9,6 @@ export const driver = {
   otherStops: 'Other stops',
   made: 'Done',
   lastTry: 'Last try: another absence cancels this order.',
-  pieces_one: '1 piece',
-  pieces_other: '{{count}} pieces',
   facts: {
     parts: 'Parts included',
     faults: 'Known faults',

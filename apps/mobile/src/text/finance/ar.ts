@@ -2,8 +2,6 @@ import type { Arabic } from '../arabic'
 import type { finance as english } from './en'
 
 export const finance: Arabic<typeof english> = {
-  order: 'الطلب {{number}}',
-  deletedUser: 'مستخدم محذوف',
   test: 'تجريبي',
   bankRef: 'المرجع البنكي',
   states: { due: 'مستحقة', claimed: 'محجوزة', sent: 'محوّلة', failed: 'متعثرة', released: 'فُكّ حجزها' },

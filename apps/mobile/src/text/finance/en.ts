@@ -1,6 +1,4 @@
 export const finance = {
-  order: 'Order {{number}}',
-  deletedUser: 'Deleted user',
   test: 'Test',
   bankRef: 'Bank reference',
   states: { due: 'Due', claimed: 'Claimed', sent: 'Sent', failed: 'Failed', released: 'Released' },

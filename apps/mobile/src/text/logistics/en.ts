@@ -1,5 +1,3 @@
-import type { OrderStatus, OrderStep } from '@tani/domain/order'
-
 const UNDONE = 'The order is cancelled, the buyer gets {{total}} back and the listing is withdrawn.'
 
 export const logistics = {
@@ -10,52 +8,8 @@ export const logistics = {
     takeBack: 'Collection from buyer',
     return: 'Return to seller',
   },
-  lanes: {
-    paid: 'Paid',
-    pickupScheduled: 'Pickup scheduled',
-    pickedUp: 'Picked up',
-    returnDue: 'Returns',
-    delivered: 'Delivered',
-  },
-  status: {
-    pendingPayment: 'Payment pending',
-    paid: 'Paid',
-    pickupScheduled: 'Pickup scheduled',
-    pickedUp: 'Picked up',
-    delivered: 'Delivered',
-    completed: 'Completed',
-    disputed: 'Disputed',
-    cancelled: 'Cancelled',
-    refunded: 'Refunded',
-  } satisfies Record<OrderStatus, string>,
-  events: {
-    pay: 'Paid',
-    abandon: 'Not paid',
-    cancel: 'Cancelled by the buyer',
-    cannotSupply: 'Cancelled: the seller could not supply it',
-    schedulePickup: 'Pickup scheduled',
-    missPickup: 'Seller was not home',
-    giveUpPickup: 'Cancelled: the seller was absent twice',
-    refuseAtDoor: 'Cancelled: not as listed',
-    pickUp: 'Picked up',
-    scheduleDelivery: 'Delivery scheduled',
-    missDelivery: 'Buyer was not home',
-    giveUpDelivery: 'Cancelled: the buyer was absent twice',
-    cancelByStaff: 'Cancelled by staff',
-    deliver: 'Delivered',
-    complete: 'Completed',
-    reportProblem: 'Problem reported',
-    answerDispute: 'Seller answered',
-    upholdDispute: 'Dispute upheld',
-    rejectDispute: 'Dispute rejected',
-    oweReturn: 'Collected after it was cancelled',
-    scheduleReturn: 'Return scheduled',
-    missReturn: 'Nobody home for the return',
-    takeBack: 'Collected from the buyer',
-    returnItem: 'Returned to the seller',
-    giveUpReturn: 'Closed without a return',
-  } satisfies Record<OrderStep, string>,
   board: {
+    returns: 'Returns',
     find: 'Order number',
     step: 'Step',
     way: '{{from}} to {{to}}',
@@ -64,7 +18,6 @@ export const logistics = {
     choose: 'Choose an order to see its next step',
   },
   order: {
-    title: 'Order {{number}}',
     own: 'You are a party to this order, so a colleague must move it.',
     noWindow: 'No window yet',
     late: 'Late: {{when}}',

@@ -112,7 +112,6 @@ export const orders: Arabic<typeof english> = {
     youReceive: 'تحصل على',
     payout: 'التحويل',
     payouts: { due: 'مستحق', sent: 'أُرسل في {{day}}', failed: 'لم ينجح' },
-    bankRef: 'المرجع البنكي',
     test: 'دفعة تجريبية: لا تنتقل أموال حقيقية.',
   },
   doorPhotos: 'صورنا عند بابك',

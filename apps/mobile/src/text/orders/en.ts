@@ -138,7 +138,6 @@ export const orders = {
     youReceive: 'You receive',
     payout: 'Payout',
     payouts: { due: 'Due', sent: 'Sent on {{day}}', failed: 'Failed' },
-    bankRef: 'Bank reference',
     test: 'A test payment: no real money moves.',
   },
   doorPhotos: 'Our photos at your door',

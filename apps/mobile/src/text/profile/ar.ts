@@ -2,7 +2,6 @@ import type { Arabic } from '../arabic'
 import type { profile as english } from './en'
 
 export const profile: Arabic<typeof english> = {
-  verified: 'موثّق',
   sales_zero: 'لا مبيعات بعد',
   sales_one: 'عملية بيع واحدة',
   sales_two: 'عمليتا بيع',

@@ -1,5 +1,4 @@
 export const profile = {
-  verified: 'Verified',
   sales_zero: 'No sales yet',
   sales_one: '1 sale',
   sales_other: '{{count}} sales',

@@ -118,7 +118,7 @@ function PendingRefunds(): ReactElement {
               {items.map(({ id, orderNumber, amountAed, tries, nextTryAt }) => (
                 <ListRow
                   key={id}
-                  title={t('finance.order', { number: orderNumber })}
+                  title={t('orders.numbered', { number: orderNumber })}
                   subtitle={t('finance.books.refundTries', { tries, time: formatDateTime(nextTryAt) })}
                   trailing={<Text variant="strong">{formatAed(amountAed)}</Text>}
                 />

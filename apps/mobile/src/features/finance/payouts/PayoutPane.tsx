@@ -7,6 +7,7 @@ import { QueryScreen } from '../../../components/QueryScreen'
 import { LIVE, useRead } from '../../../data/read'
 import { isolate, leftToRight } from '../../../text/bidi'
 import { formatAed, formatDateTime } from '../../../text/format'
+import { formatParty } from '../../../text/party'
 import { Banner, Card, KeyValue, Note, Section, space, Stack, StatusChip, Text, useWide } from '../../../ui'
 import { Figure } from '../Figure'
 import { STATE_TONES } from '../tones'
@@ -35,7 +36,7 @@ export function PayoutPane({ id, onClose }: { id: string; onClose: () => void })
             <Text variant="amount">{formatAed(payout.amountAed)}</Text>
             <Text tone="muted">
               {t('finance.payout.for', {
-                name: isolate(payout.sellerName ?? t('finance.deletedUser')),
+                name: formatParty(payout.sellerName),
                 title: isolate(payout.title),
               })}
             </Text>

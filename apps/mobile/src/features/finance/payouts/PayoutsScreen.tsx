@@ -100,11 +100,11 @@ type LineProps = { payout: PayoutRow; selected: boolean; onPress: () => void }
 function PayoutLine({ payout, ...row }: LineProps): ReactElement {
   const { t } = useTranslation()
   const now = useNow()
-  const order = t('finance.order', { number: payout.orderNumber })
+  const order = t('orders.numbered', { number: payout.orderNumber })
   return (
     <ListRow
       {...row}
-      title={payout.sellerName ?? t('finance.deletedUser')}
+      title={payout.sellerName ?? t('orders.deletedUser')}
       subtitle={`${order} · ${formatAgo(payout.sentAt ?? payout.createdAt, now)}`}
       trailing={
         <Stack gap="none" align="end">

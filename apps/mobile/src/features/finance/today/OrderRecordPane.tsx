@@ -7,9 +7,10 @@ import { OrderStatusChip } from '../../../components/OrderStatusChip'
 import { Photo } from '../../../components/Photo'
 import { QueryScreen } from '../../../components/QueryScreen'
 import { useRead } from '../../../data/read'
-import { isolate, leftToRight } from '../../../text/bidi'
+import { leftToRight } from '../../../text/bidi'
 import { formatAddress, formatPhone } from '../../../text/contact'
 import { formatAed, formatDateTime } from '../../../text/format'
+import { formatParty } from '../../../text/party'
 import { Card, Divider, Note, Row, Section, Stack, Text, useWide } from '../../../ui'
 
 const PHOTO = 64
@@ -22,7 +23,7 @@ export function OrderRecordPane({ id, onClose }: { id: string; onClose: () => vo
     <QueryScreen
       query={query}
       width="page"
-      title={number === undefined ? t('common.desks.Today') : t('finance.order', { number })}
+      title={number === undefined ? t('common.desks.Today') : t('orders.numbered', { number })}
       leading={useWide() ? 'close' : 'back'}
       onBack={onClose}
       trailing={({ order }) => <OrderStatusChip order={order} />}
@@ -34,11 +35,10 @@ export function OrderRecordPane({ id, onClose }: { id: string; onClose: () => vo
 
 function Record({ record }: { record: OrderRecord }): ReactElement {
   const { t } = useTranslation()
-  const who = (name: string | null): string => isolate(name ?? t('finance.deletedUser'))
   const history = record.history.map(({ step, at, note, by, bySystem }) => ({
-    title: t(`logistics.events.${step}`),
+    title: t(`orders.events.${step}`),
     at,
-    by: bySystem ? t('finance.record.system') : who(by),
+    by: bySystem ? t('finance.record.system') : formatParty(by),
     detail: note,
   }))
   const ledger = record.ledger.map(({ event, at, amountAed }) => ({
@@ -49,11 +49,15 @@ function Record({ record }: { record: OrderRecord }): ReactElement {
   const transfers = record.transfers.map(({ reference, status, at, by, bankRef }) => ({
     title: reference,
     at,
-    by: who(by),
+    by: formatParty(by),
     figure: t(`finance.states.${status}`),
     detail: bankRef && t('finance.earnings.bankRef', { bankRef: leftToRight(bankRef) }),
   }))
-  const audit = record.audit.map(({ action, at, by }) => ({ title: leftToRight(action), at, by: who(by) }))
+  const audit = record.audit.map(({ action, at, by }) => ({
+    title: leftToRight(action),
+    at,
+    by: formatParty(by),
+  }))
   return (
     <Columns
       first={
@@ -103,7 +107,7 @@ function Parties({ record: { order, buyerEmail, sellerEmail } }: { record: Order
           <Text variant="label" tone="muted">
             {t(`logistics.door.${side}`)}
           </Text>
-          <Text variant="strong">{name ?? t('finance.deletedUser')}</Text>
+          <Text variant="strong">{name ?? t('orders.deletedUser')}</Text>
           {email !== null && <Text selectable>{email}</Text>}
           {address && (
             <Text selectable>{`${formatAddress(address)} · ${leftToRight(formatPhone(address.phone))}`}</Text>

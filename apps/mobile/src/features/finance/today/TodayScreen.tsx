@@ -54,7 +54,7 @@ export function TodayScreen({ route, navigation }: ScreenProps<'Today'>): ReactE
             <ListRow
               title={order.title}
               subtitle={[
-                t('finance.order', { number: order.number }),
+                t('orders.numbered', { number: order.number }),
                 formatDay(order.createdAt),
                 formatAed(order.totalAed),
               ].join(' · ')}

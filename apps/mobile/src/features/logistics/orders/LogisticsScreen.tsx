@@ -27,6 +27,8 @@ export function LogisticsScreen({ route, navigation }: ScreenProps<'Logistics'>)
   const orders = usePages(listBoardOrders, number === '' ? { lane } : { number }, LIVE)
   const open = (id: string | undefined): void => navigation.setParams({ id })
 
+  const nameOf = (step: Lane): string =>
+    step === 'returnDue' ? t('logistics.board.returns') : t(`orders.status.${step}`)
   const filters = (
     <Stack style={{ paddingBottom: space.md }}>
       <Field
@@ -44,7 +46,7 @@ export function LogisticsScreen({ route, navigation }: ScreenProps<'Logistics'>)
         label={t('logistics.board.step')}
         options={LANES.map((value) => ({
           value,
-          label: [t(`logistics.lanes.${value}`), counts?.[value]].filter(Boolean).join(' · '),
+          label: [nameOf(value), counts?.[value]].filter(Boolean).join(' · '),
         }))}
         value={number === '' ? lane : null}
         onChange={(value) => {

@@ -15,7 +15,7 @@ export function OrderHistory({ events }: Pick<BoardOrder, 'events'>): ReactEleme
         {[...events].reverse().map(({ step, at, note }, index) => (
           <Stack key={index} gap="none">
             <Row justify="between" wrap>
-              <Text>{t(`logistics.events.${step}`)}</Text>
+              <Text>{t(`orders.events.${step}`)}</Text>
               <Text variant="small" tone="muted">
                 {formatDateTime(at)}
               </Text>

@@ -31,7 +31,7 @@ export function OrderPane({ id, onClose }: { id: string; onClose: () => void }):
     <QueryScreen
       query={query}
       width="page"
-      title={number === undefined ? t('common.loading') : t('logistics.order.title', { number })}
+      title={number === undefined ? t('common.loading') : t('orders.numbered', { number })}
       leading={useWide() ? 'close' : 'back'}
       onBack={onClose}
       footer={(order) =>

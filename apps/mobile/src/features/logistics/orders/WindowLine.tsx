@@ -11,7 +11,7 @@ type Props = { order: BoardOrder; now: Date; variant?: ComponentProps<typeof Tex
 /** When the order's next trip is due, or else where the order stands. */
 export function WindowLine({ order, now, variant = 'label' }: Props): ReactElement {
   const { t } = useTranslation()
-  if (order.leg === null) return <Text variant={variant}>{t(`logistics.status.${order.status}`)}</Text>
+  if (order.leg === null) return <Text variant={variant}>{t(`orders.status.${order.status}`)}</Text>
   const window = order[LEG_RULES[order.leg].window]
   if (window === null) {
     return (

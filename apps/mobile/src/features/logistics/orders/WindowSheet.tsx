@@ -42,7 +42,7 @@ export function WindowSheet(props: { order: BoardOrder; leg: Leg; onClose: () =>
     }),
     refreshes: BOARD_READS,
     onSuccess: (_, window) => {
-      toast(t(`logistics.events.${LEG_RULES[leg].schedule}`), { message: formatWindow(window, now) })
+      toast(t(`orders.events.${LEG_RULES[leg].schedule}`), { message: formatWindow(window, now) })
       onClose()
     },
   })

@@ -19,7 +19,7 @@ export function ProofSheet({ order, leg, onClose }: Props & { leg: Leg }): React
     defaultValues: { id: order.id, photoIds: [] },
     refreshes: BOARD_READS,
     onSuccess: () => {
-      toast(t(`logistics.events.${step}`))
+      toast(t(`orders.events.${step}`))
       onClose()
     },
   })
@@ -52,7 +52,7 @@ export function ExitSheet({ order, exit, onClose }: Props & { exit: Exit }): Rea
     toInput: (values: { id: string; note?: string }) => values,
     refreshes: BOARD_READS,
     onSuccess: () => {
-      toast(t(`logistics.events.${exit}`))
+      toast(t(`orders.events.${exit}`))
       onClose()
     },
   })

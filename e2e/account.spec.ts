@@ -135,7 +135,7 @@ test('addresses are added, edited and deleted, but not while a listing needs one
   await button(page, t('profile.address.add')).click()
   await field(page, t('profile.address.label')).fill('Office')
   await button(page, t('common.back')).click()
-  await button(page, t('profile.discard.keep')).click()
+  await button(page, t('common.discard.keep')).click()
   for (const part of ['area', 'street', 'building'])
     await field(page, t(`profile.address.${part}`)).fill('Deira')
   await button(page, t('profile.address.save')).click()

@@ -74,7 +74,7 @@ test('a report is not thrown away without a question, and closes after 48 hours'
   await button(page, t('orders.report.title')).click()
   await field(page, t('orders.report.text')).fill('A strap is missing.')
   await button(page, t('common.back')).click()
-  await button(page, t('orders.discard.keep')).click()
+  await button(page, t('common.discard.keep')).click()
   await expect(field(page, t('orders.report.text'))).toHaveValue('A strap is missing.')
 
   world.clock.advance({ hours: 48 })

@@ -48,6 +48,31 @@ test('a reviewer clears the queue from the keyboard, a clean listing in two keys
   })
 })
 
+test('a sheet asks before it closes on a typed note, and its keys rest meanwhile', async ({
+  world,
+  openAs,
+  t,
+}) => {
+  const { id } = await world.given.listingInReview()
+  const page = await openAs(await world.given.staff('reviewer'), `/staff/review/${id}`, WIDE)
+  const [reject, note] = [button(page, t('review.decide.reject')), field(page, t('review.refuse.note'))]
+  await reject.click()
+  await answer(page, t('common.close')).click()
+
+  await reject.click()
+  await note.fill('The strap is torn')
+  await answer(page, t('common.close')).click()
+  await expect(text(page, t('common.discard.question'))).toBeVisible()
+  await page.keyboard.press('s')
+  await answer(page, t('common.discard.keep')).click()
+  await expect(note).toHaveValue('The strap is torn')
+
+  await answer(page, t('common.close')).click()
+  await answer(page, t('common.discard.confirm')).click()
+  await reject.click()
+  await expect(note).toHaveValue('')
+})
+
 test('a listing that a colleague has open is skipped, and offers no decision', async ({
   world,
   openAs,

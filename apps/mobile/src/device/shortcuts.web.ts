@@ -4,11 +4,12 @@ import type { Listen } from './shortcuts'
 export const listenForShortcuts: Listen = (scope, onKey) => {
   const listener = (event: KeyboardEvent): void => {
     const isTyping = event.target instanceof Element && event.target.matches('input, textarea')
-    const isInDialog = document.querySelector('[aria-modal="true"]') !== null
+    // A question that stands over a dialog rests that dialog's shortcuts too.
+    const isInFront = document.querySelectorAll('[aria-modal="true"]').length === (scope === 'dialog' ? 1 : 0)
     // An earlier listener may have used this very key press to open the dialog.
     if (event.defaultPrevented || event.repeat || event.ctrlKey || event.metaKey || event.altKey || isTyping)
       return
-    if (isInDialog === (scope === 'dialog') && onKey(event.code)) event.preventDefault()
+    if (isInFront && onKey(event.code)) event.preventDefault()
   }
   document.addEventListener('keydown', listener)
   return () => document.removeEventListener('keydown', listener)

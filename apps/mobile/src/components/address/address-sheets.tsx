@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { formatAddress } from '../../text/contact'
 import { Button, RadioRow, Sheet } from '../../ui'
-import { FormError } from '../form'
+import { FormSubmit } from '../form'
 import { AddressFields, useAddressForm } from './address-form'
 
 type SheetProps = { visible: boolean; onChoose: (id: string) => void; onClose: () => void }
@@ -42,12 +42,7 @@ export function ChooseAddressSheet(props: ChooseProps): ReactElement {
 export function NewAddressSheet({ onChoose, ...sheet }: SheetProps): ReactElement {
   const { t } = useTranslation()
   const form = useAddressForm(onChoose)
-  const footer = (
-    <>
-      <FormError form={form} />
-      <Button label={t('profile.address.save')} busy={form.busy} onPress={form.submit} />
-    </>
-  )
+  const footer = <FormSubmit form={form} label={t('profile.address.save')} />
   return (
     <Sheet {...sheet} title={t('profile.address.new')} footer={footer}>
       <AddressFields form={form} />

@@ -1,7 +1,6 @@
 import { useEffect, type ComponentProps, type ReactElement, type ReactNode } from 'react'
 import { useController, type FieldValues, type Path } from 'react-hook-form'
 import {
-  Banner,
   CheckboxRow,
   ChoiceChips,
   Field,
@@ -164,9 +163,4 @@ export function FormPhotos<Values extends FieldValues>({
       )}
     </FormControl>
   )
-}
-
-/** Goes just above the submit button. */
-export function FormError({ form }: { form: { message: string | undefined } }): ReactElement | null {
-  return form.message === undefined ? null : <Banner tone="danger" title={form.message} />
 }

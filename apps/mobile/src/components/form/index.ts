@@ -3,11 +3,13 @@ export {
   FormChoice,
   FormChoices,
   FormControl,
-  FormError,
   FormField,
   FormPhotos,
   FormSelect,
   FormSwitch,
   useFormField,
 } from './bindings'
+export { useAskBeforeLeaving, useDiscardQuestion } from './discard'
+export { FormSheet } from './FormSheet'
+export { FormError, FormSubmit, type Submittable } from './FormSubmit'
 export { useApiForm, type ApiForm } from './useApiForm'

@@ -1,6 +1,6 @@
 import { useRoute } from '@react-navigation/native'
 import type { ReactElement, ReactNode } from 'react'
-import { FormError } from '../../components/form'
+import { FormError, type Submittable } from '../../components/form'
 import { LanguageSwitch } from '../../components/LanguageSwitch'
 import { isTab } from '../../routes'
 import {
@@ -31,7 +31,7 @@ type Props = {
   lead: string
   /** Stands above the title on a phone. A wide screen has its own drawings. */
   art?: ReactNode
-  form: { submit: () => void; busy: boolean; message: string | undefined }
+  form: Submittable
   submitLabel: string
   otherAction?: { label: string; onPress: () => void }
   /** Replaces leaving the screen. */

@@ -3,7 +3,7 @@ import type { InputOf } from '@tani/domain/api/endpoint'
 import type { Order } from '@tani/domain/api/orders'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FormError, FormField, useApiForm } from '../../components/form'
+import { FormField, FormSubmit, useApiForm } from '../../components/form'
 import { useShortcuts } from '../../components/useShortcuts'
 import { formatAed } from '../../text/format'
 import { Banner, Button, Row, Sheet, Text, useToast, useWide } from '../../ui'
@@ -43,16 +43,7 @@ export function DecisionBar({ order }: { order: Order }): ReactElement {
           visible
           title={t(`disputes.decide.${outcome}.question`)}
           onClose={close}
-          footer={
-            <>
-              <FormError form={form} />
-              <Button
-                label={t(`disputes.decide.${outcome}.confirm`)}
-                busy={form.busy}
-                onPress={form.submit}
-              />
-            </>
-          }
+          footer={<FormSubmit form={form} label={t(`disputes.decide.${outcome}.confirm`)} />}
         >
           <Text>{t(`disputes.decide.${outcome}.effect`, { total: formatAed(order.totalAed) })}</Text>
           {order.dispute?.answer === null && <Banner tone="warn" title={t('disputes.decide.notHeard')} />}

@@ -8,6 +8,7 @@ import X from 'lucide-react-native/icons/x'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
+import { useDiscardQuestion } from '../../components/form'
 import { KeptPhoto } from '../../components/Photo'
 import { usePickPhotos } from '../../components/usePickPhotos'
 import { fieldErrorMessage } from '../../data/request-error'
@@ -35,6 +36,7 @@ export function ProofSheet({ leg, outcome, onReport, onClose }: Props): ReactEle
   const [photos, setPhotos] = useState<LocalPhoto[]>([])
   const [typed, setTyped] = useState('')
   const [tried, setTried] = useState(false)
+  const askThen = useDiscardQuestion(photos.length > 0 || typed !== '')
   const done = outcome === 'done'
   const lacksPhoto = done && photos.length < ORDER_PHOTOS.min
   const remark = check(REMARK, { note: typed })
@@ -44,6 +46,11 @@ export function ProofSheet({ leg, outcome, onReport, onClose }: Props): ReactEle
     setPhotos(photos.filter((photo) => !unwanted.includes(photo)))
     for (const photo of unwanted) void discardPhoto(photo)
   }
+  function close(): void {
+    remove(photos)
+    onClose()
+  }
+
   function submit(): void {
     setTried(true)
     if (!lacksPhoto && remark.value) onReport({ outcome, photos, ...remark.value })
@@ -53,10 +60,7 @@ export function ProofSheet({ leg, outcome, onReport, onClose }: Props): ReactEle
     <Sheet
       visible
       title={done ? t(`logistics.proof.mark.${leg}`) : t('logistics.outcomes.notAsListed')}
-      onClose={() => {
-        remove(photos)
-        onClose()
-      }}
+      onClose={() => askThen(close)}
       footer={
         <Button
           variant={done ? 'filled' : 'danger'}

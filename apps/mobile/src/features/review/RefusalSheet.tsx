@@ -10,9 +10,9 @@ import { REASONS_FOR, type Refusal, type ReviewReason } from '@tani/domain/revie
 import type { ReactElement } from 'react'
 import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
-import { FormError, FormField, useApiForm } from '../../components/form'
+import { FormField, FormSheet, useApiForm } from '../../components/form'
 import { numberKeys, toggled, useShortcuts } from '../../components/useShortcuts'
-import { Button, CheckboxRow, Sheet, Stack, Text } from '../../ui'
+import { CheckboxRow, Stack, Text } from '../../ui'
 
 const ENDPOINTS = { requestChanges, reject: rejectListing, takeDown: takeDownListing }
 
@@ -38,21 +38,11 @@ export function RefusalSheet({ step, listing: { id, revision }, onClose, onDone 
   }
   useShortcuts({ ...numberKeys(offered, toggle), KeyS: form.submit }, 'dialog')
   return (
-    <Sheet
-      visible
+    <FormSheet
+      form={form}
       title={t(`review.decide.${step}`)}
+      button={{ label: t(`review.refuse.send.${step}`), keyHint: 'S' }}
       onClose={onClose}
-      footer={
-        <>
-          <FormError form={form} />
-          <Button
-            label={t(`review.refuse.send.${step}`)}
-            keyHint="S"
-            busy={form.busy}
-            onPress={form.submit}
-          />
-        </>
-      }
     >
       <Text tone="muted">{t(`review.refuse.effect.${step}`)}</Text>
       <Stack gap="none">
@@ -73,6 +63,6 @@ export function RefusalSheet({ step, listing: { id, revision }, onClose, onDone 
         label={t('review.refuse.note')}
         hint={t('review.refuse.noteHint')}
       />
-    </Sheet>
+    </FormSheet>
   )
 }

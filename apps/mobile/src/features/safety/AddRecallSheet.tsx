@@ -3,15 +3,14 @@ import { addRecall, listRecalls } from '@tani/domain/api/safety'
 import { RECALL_SCOPES, RECALL_SOURCES, splitBarcodes } from '@tani/domain/safety/recall'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FormChoice, FormError, FormField, useApiForm } from '../../components/form'
-import { Button, Sheet, useConfirm, useToast } from '../../ui'
+import { FormChoice, FormField, FormSheet, useApiForm } from '../../components/form'
+import { useToast } from '../../ui'
 
 type Values = Omit<InputOf<typeof addRecall>, 'barcodes'> & { barcodes: string }
 
 export function AddRecallSheet({ onClose }: { onClose: () => void }): ReactElement {
   const { t } = useTranslation()
   const toast = useToast()
-  const confirm = useConfirm()
   const form = useApiForm(addRecall, {
     defaultValues: {
       source: 'uae',
@@ -32,31 +31,12 @@ export function AddRecallSheet({ onClose }: { onClose: () => void }): ReactEleme
       onClose()
     },
   })
-  const { isDirty } = form.formState
-
-  async function close(): Promise<void> {
-    if (
-      !isDirty ||
-      (await confirm({
-        title: t('safety.add.discard'),
-        confirmLabel: t('safety.add.discardYes'),
-        danger: true,
-      }))
-    )
-      onClose()
-  }
-
   return (
-    <Sheet
-      visible
+    <FormSheet
+      form={form}
       title={t('safety.add.title')}
-      onClose={() => void close()}
-      footer={
-        <>
-          <FormError form={form} />
-          <Button label={t('safety.add.save')} busy={form.busy} onPress={form.submit} />
-        </>
-      }
+      button={{ label: t('safety.add.save') }}
+      onClose={onClose}
     >
       <FormChoice
         form={form}
@@ -110,6 +90,6 @@ export function AddRecallSheet({ onClose }: { onClose: () => void }): ReactEleme
         autoCapitalize="none"
         label={t('safety.add.link')}
       />
-    </Sheet>
+    </FormSheet>
   )
 }

@@ -6,10 +6,10 @@ import { STAFF_ROLES } from '@tani/domain/people'
 import type { ReactElement } from 'react'
 import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
-import { FormChoices, FormError, useApiForm } from '../../components/form'
+import { FormChoices, FormSubmit, useApiForm } from '../../components/form'
 import { toggled } from '../../components/useShortcuts'
 import type { ScreenProps } from '../../routes'
-import { Button, Card, Screen, SwitchRow, Text, useToast, type ScreenFrameProps } from '../../ui'
+import { Card, Screen, SwitchRow, Text, useToast, type ScreenFrameProps } from '../../ui'
 import { PeopleDesk } from './PeopleDesk'
 
 export function RolesScreen({ route, navigation }: ScreenProps<'Roles'>): ReactElement {
@@ -43,12 +43,7 @@ function RolesForm({ user, frame }: { user: UserRecord; frame: ScreenFrameProps 
     onSuccess: () => toast(t('users.roles.saved')),
   })
   const roles = useWatch({ control: form.control, name: 'roles' })
-  const footer = (
-    <>
-      <FormError form={form} />
-      <Button label={t('users.roles.save')} busy={form.busy} onPress={form.submit} />
-    </>
-  )
+  const footer = <FormSubmit form={form} label={t('users.roles.save')} />
   return (
     <Screen {...frame} footer={footer}>
       <Card>

@@ -65,6 +65,7 @@ export const common: Arabic<typeof english> = {
     Recalls: 'الاستدعاءات',
     Roles: 'الأدوار',
   },
+  discard: { question: 'هل تريد تجاهل ما أدخلته؟', confirm: 'تجاهل', keep: 'متابعة التعديل' },
   photos: {
     take: 'التقاط صورة',
     choose: 'إضافة صورة',

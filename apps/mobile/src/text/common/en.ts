@@ -50,6 +50,7 @@ export const common = {
     Recalls: 'Recalls',
     Roles: 'Roles',
   },
+  discard: { question: 'Discard what you entered?', confirm: 'Discard', keep: 'Keep editing' },
   photos: {
     take: 'Take photo',
     choose: 'Add photo',

@@ -157,7 +157,6 @@ export const orders: Arabic<typeof english> = {
     send: 'إرسال الرد',
     closed: 'لا يمكن الرد على هذا البلاغ الآن',
   },
-  discard: { question: 'المغادرة دون إرسال؟', confirm: 'تجاهل', keep: 'متابعة الكتابة' },
   dispute: {
     reasons: {
       notAsDescribed: 'لا تطابق الوصف',

@@ -183,7 +183,6 @@ export const orders = {
     send: 'Send answer',
     closed: 'This report cannot be answered now',
   },
-  discard: { question: 'Leave without sending?', confirm: 'Discard', keep: 'Keep writing' },
   dispute: {
     reasons: {
       notAsDescribed: 'Not as described',

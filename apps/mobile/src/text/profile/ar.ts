@@ -16,7 +16,6 @@ export const profile: Arabic<typeof english> = {
     account: 'الحساب',
     about: 'المساعدة والخصوصية',
   },
-  discard: { title: 'المغادرة دون حفظ؟', confirm: 'تجاهل', keep: 'متابعة التعديل' },
   myData: { download: 'تنزيل بياناتي', hint: 'ملف واحد فيه بياناتك وإعلاناتك وطلباتك' },
   deletion: {
     title: 'حذف الحساب',

@@ -10,7 +10,6 @@ export const profile = {
     account: 'Account',
     about: 'Help and privacy',
   },
-  discard: { title: 'Leave without saving?', confirm: 'Leave', keep: 'Keep editing' },
   myData: { download: 'Download my data', hint: 'Your details, listings and orders' },
   deletion: {
     title: 'Delete account',

@@ -136,8 +136,6 @@ export const safety: Arabic<typeof english> = {
     link: 'رابط الإشعار (اختياري)',
     save: 'إضافة إلى القائمة',
     done: 'تمت الإضافة. نقارن الآن الإعلانات والطلبات به.',
-    discard: 'هل تريد تجاهل هذا الاستدعاء؟',
-    discardYes: 'تجاهل',
   },
   import: {
     open: 'استيراد',

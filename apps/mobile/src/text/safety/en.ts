@@ -134,8 +134,6 @@ export const safety = {
     link: 'Link to the notice (optional)',
     save: 'Add to the list',
     done: 'Added. We are checking listings and orders against it.',
-    discard: 'Discard this recall?',
-    discardYes: 'Discard',
   },
   import: {
     open: 'Import',

@@ -5,26 +5,14 @@ import { canMoveListing } from '@tani/domain/listing'
 import Flag from 'lucide-react-native/icons/flag'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FormError, FormField, useApiForm } from '../../../components/form'
+import { FormField, FormSheet, useApiForm } from '../../../components/form'
 import { photoSource } from '../../../components/Photo'
 import { useRead } from '../../../data/read'
 import { errorMessage } from '../../../data/request-error'
 import { useWrite } from '../../../data/write'
 import { isolate } from '../../../text/bidi'
 import { formatDateTime } from '../../../text/format'
-import {
-  Banner,
-  Button,
-  Gallery,
-  Note,
-  Row,
-  Screen,
-  Sheet,
-  Stack,
-  Text,
-  useToast,
-  useWide,
-} from '../../../ui'
+import { Banner, Button, Gallery, Note, Row, Screen, Stack, Text, useToast, useWide } from '../../../ui'
 import { ItemDetails } from '../item/ItemDetails'
 import { ItemSummary } from '../item/ItemSummary'
 
@@ -101,11 +89,9 @@ function TakeDownSheet({ listingId, onClose }: { listingId: string; onClose: () 
     refreshes: [listReports],
     onSuccess: () => toast(t('browse.reports.takenDown')),
   })
-  const send = (
-    <Button variant="danger" label={t('browse.reports.takeDown')} busy={form.busy} onPress={form.submit} />
-  )
+  const button = { label: t('browse.reports.takeDown'), variant: 'danger' } as const
   return (
-    <Sheet visible title={t('browse.reports.takeDownTitle')} onClose={onClose} footer={send}>
+    <FormSheet title={t('browse.reports.takeDownTitle')} {...{ form, button, onClose }}>
       <FormField
         form={form}
         name="note"
@@ -113,7 +99,6 @@ function TakeDownSheet({ listingId, onClose }: { listingId: string; onClose: () 
         hint={t('browse.reports.noteHint')}
         multiline
       />
-      <FormError form={form} />
-    </Sheet>
+    </FormSheet>
   )
 }

@@ -1,22 +1,28 @@
 import { reportListing } from '@tani/domain/api/reports'
 import { REPORT_REASONS } from '@tani/domain/finding'
-import type { ReactElement } from 'react'
+import { useEffect, useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FormChoice, FormError, FormField, useApiForm } from '../../../components/form'
+import { FormChoice, FormField, FormSubmit, useApiForm, useAskBeforeLeaving } from '../../../components/form'
 import type { ScreenProps } from '../../../routes'
-import { Button, SheetScreen, useToast } from '../../../ui'
+import { SheetScreen, useToast } from '../../../ui'
 
 export function ReportListingScreen({ route, navigation }: ScreenProps<'ReportListing'>): ReactElement {
   const { t } = useTranslation()
   const toast = useToast()
+  const [sent, setSent] = useState(false)
   const form = useApiForm(reportListing, {
     defaultValues: { id: route.params.id, text: '' },
     onSuccess: () => {
-      navigation.goBack()
+      setSent(true)
       toast(t('browse.report.sent'))
     },
   })
-  const send = <Button label={t('browse.report.send')} busy={form.busy} onPress={form.submit} />
+  useAskBeforeLeaving(form, !sent)
+  useEffect(() => {
+    if (sent) navigation.goBack()
+  }, [sent, navigation])
+
+  const send = <FormSubmit form={form} label={t('browse.report.send')} />
   return (
     <SheetScreen title={t('browse.report.title')} footer={send}>
       <FormChoice
@@ -32,7 +38,6 @@ export function ReportListingScreen({ route, navigation }: ScreenProps<'ReportLi
         hint={t('browse.report.textHint')}
         multiline
       />
-      <FormError form={form} />
     </SheetScreen>
   )
 }

@@ -7,36 +7,15 @@ import {
   sendPayout,
   type Transfer,
 } from '@tani/domain/api/payouts'
-import { useState, type ReactElement, type ReactNode } from 'react'
+import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FormError, FormField, useApiForm } from '../../../components/form'
+import { FormField, FormSheet, useApiForm } from '../../../components/form'
 import { isolate } from '../../../text/bidi'
 import { formatAed } from '../../../text/format'
-import { Button, CheckboxRow, Sheet, Text, useToast } from '../../../ui'
+import { CheckboxRow, Text, useToast } from '../../../ui'
 import { MONEY_READS } from '../reads'
 
 type Closable = { onClose: () => void }
-
-type StepSheetProps = Closable & {
-  title: string
-  form: { submit: () => void; busy: boolean; message: string | undefined }
-  button: { label: string; variant?: 'danger'; disabled?: boolean }
-  children: ReactNode
-}
-
-function StepSheet({ title, form, button, onClose, children }: StepSheetProps): ReactElement {
-  const footer = (
-    <>
-      <FormError form={form} />
-      <Button {...button} busy={form.busy} onPress={form.submit} />
-    </>
-  )
-  return (
-    <Sheet visible title={title} footer={footer} onClose={onClose}>
-      {children}
-    </Sheet>
-  )
-}
 
 function useDone(
   message: string,
@@ -66,7 +45,7 @@ export function SendSheet(props: Closable & { payout: Payout; transfer: Transfer
   })
   const button = { label: t('finance.send.confirm', words) }
   return (
-    <StepSheet title={t('finance.steps.send')} {...{ form, button, onClose }}>
+    <FormSheet title={t('finance.steps.send')} {...{ form, button, onClose }}>
       <Text>{t('finance.send.effect', words)}</Text>
       <FormField
         form={form}
@@ -79,7 +58,7 @@ export function SendSheet(props: Closable & { payout: Payout; transfer: Transfer
         autoComplete="off"
         autoCorrect={false}
       />
-    </StepSheet>
+    </FormSheet>
   )
 }
 
@@ -92,10 +71,10 @@ export function FailSheet({ transfer, onClose }: Closable & { transfer: Transfer
   const title = transfer.status === 'sent' ? t('finance.steps.bounce') : t('finance.steps.fail')
   const button = { label: t('finance.fail.confirm'), variant: 'danger' } as const
   return (
-    <StepSheet {...{ title, form, button, onClose }}>
+    <FormSheet {...{ title, form, button, onClose }}>
       <Text>{t('finance.fail.effect', wordsFor(transfer))}</Text>
       <FormField form={form} name="note" label={t('finance.fail.note')} hint={t('finance.fail.hint')} />
-    </StepSheet>
+    </FormSheet>
   )
 }
 
@@ -115,10 +94,10 @@ export function ReleaseSheet({ spec, claim, statement, onClose }: ReleaseProps):
   })
   const button = { label: t('finance.release.confirm'), variant: 'danger', disabled: !checked } as const
   return (
-    <StepSheet title={t('finance.steps.release')} {...{ form, button, onClose }}>
+    <FormSheet title={t('finance.steps.release')} {...{ form, button, onClose }}>
       <Text>{t('finance.release.effect', { name: isolate(claim.operatorName) })}</Text>
       <CheckboxRow label={statement} value={checked} onChange={setChecked} />
-    </StepSheet>
+    </FormSheet>
   )
 }
 
@@ -130,7 +109,7 @@ export function RedirectSheet({ payout, onClose }: Closable & { payout: Payout }
   })
   const button = { label: t('finance.steps.claim', { amount: formatAed(payout.amountAed) }) }
   return (
-    <StepSheet title={t('finance.steps.redirect')} {...{ form, button, onClose }}>
+    <FormSheet title={t('finance.steps.redirect')} {...{ form, button, onClose }}>
       <Text>{t('finance.redirect.effect')}</Text>
       <FormField
         form={form}
@@ -142,6 +121,6 @@ export function RedirectSheet({ payout, onClose }: Closable & { payout: Payout }
         autoCorrect={false}
       />
       <FormField form={form} name="accountName" label={t('profile.bank.accountName')} autoComplete="off" />
-    </StepSheet>
+    </FormSheet>
   )
 }

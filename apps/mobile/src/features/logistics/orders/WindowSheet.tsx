@@ -5,11 +5,11 @@ import { USUAL_HOURS } from '@tani/domain/slots'
 import type { ReactElement } from 'react'
 import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
-import { FormError, FormField, useApiForm } from '../../../components/form'
+import { FormField, FormSheet, useApiForm } from '../../../components/form'
 import { useNow } from '../../../data/clock'
 import { leftToRight } from '../../../text/bidi'
 import { formatWindow } from '../../../text/format'
-import { Button, Note, PressChip, Row, Sheet, Stack, useToast } from '../../../ui'
+import { Note, PressChip, Row, Stack, useToast } from '../../../ui'
 import { DayStrip } from '../DayStrip'
 import { BOARD_READS } from '../reads'
 import { WINDOW_STEPS } from './actions'
@@ -48,14 +48,13 @@ export function WindowSheet(props: { order: BoardOrder; leg: Leg; onClose: () =>
   })
   const [day, start, end] = useWatch({ control: form.control, name: ['day', 'start', 'end'] })
   const change = (values: Partial<Values>): void => form.reset({ day, start, end, ...values })
-  const footer = (
-    <>
-      <FormError form={form} />
-      <Button label={t('logistics.window.save')} busy={form.busy} onPress={form.submit} />
-    </>
-  )
   return (
-    <Sheet visible title={t(`logistics.window.set.${leg}`)} footer={footer} onClose={onClose}>
+    <FormSheet
+      form={form}
+      title={t(`logistics.window.set.${leg}`)}
+      button={{ label: t('logistics.window.save') }}
+      onClose={onClose}
+    >
       <DayStrip today={today} value={day} onChange={(chosen) => change({ day: chosen })} />
       <Row wrap>
         {USUAL_HOURS.map((hours) => (
@@ -82,6 +81,6 @@ export function WindowSheet(props: { order: BoardOrder; leg: Leg; onClose: () =>
         ))}
       </Row>
       <Note text={t('logistics.window.zone')} />
-    </Sheet>
+    </FormSheet>
   )
 }

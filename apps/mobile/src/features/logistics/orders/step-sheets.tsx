@@ -3,9 +3,9 @@ import { type Leg, LEG_RULES } from '@tani/domain/legs'
 import { ORDER_PHOTOS } from '@tani/domain/photo'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FormError, FormField, FormPhotos, useApiForm } from '../../../components/form'
+import { FormField, FormPhotos, FormSheet, useApiForm } from '../../../components/form'
 import { formatAed } from '../../../text/format'
-import { Button, Sheet, Text, useToast } from '../../../ui'
+import { Text, useToast } from '../../../ui'
 import { BOARD_READS } from '../reads'
 import { type Exit, EXITS, PROOF_STEPS } from './actions'
 
@@ -23,14 +23,9 @@ export function ProofSheet({ order, leg, onClose }: Props & { leg: Leg }): React
       onClose()
     },
   })
-  const footer = (
-    <>
-      <FormError form={form} />
-      <Button label={t(`logistics.proof.confirm.${leg}`)} busy={form.busy} onPress={form.submit} />
-    </>
-  )
+  const button = { label: t(`logistics.proof.confirm.${leg}`) }
   return (
-    <Sheet visible title={t(`logistics.proof.mark.${leg}`)} footer={footer} onClose={onClose}>
+    <FormSheet title={t(`logistics.proof.mark.${leg}`)} {...{ form, button, onClose }}>
       <FormPhotos
         form={form}
         name="photoIds"
@@ -38,7 +33,7 @@ export function ProofSheet({ order, leg, onClose }: Props & { leg: Leg }): React
         hint={t('logistics.proof.hint')}
         max={ORDER_PHOTOS.max}
       />
-    </Sheet>
+    </FormSheet>
   )
 }
 
@@ -48,7 +43,7 @@ export function ExitSheet({ order, exit, onClose }: Props & { exit: Exit }): Rea
   const toast = useToast()
   const { spec, takesNote, isFinal } = EXITS[exit]
   const form = useApiForm(spec, {
-    defaultValues: { id: order.id },
+    defaultValues: { id: order.id, ...(takesNote && { note: '' }) },
     toInput: (values: { id: string; note?: string }) => values,
     refreshes: BOARD_READS,
     onSuccess: () => {
@@ -56,19 +51,12 @@ export function ExitSheet({ order, exit, onClose }: Props & { exit: Exit }): Rea
       onClose()
     },
   })
-  const footer = (
-    <>
-      <FormError form={form} />
-      <Button
-        variant={isFinal ? 'danger' : 'filled'}
-        label={t(`logistics.exits.${exit}.confirm`)}
-        busy={form.busy}
-        onPress={form.submit}
-      />
-    </>
-  )
+  const button = {
+    label: t(`logistics.exits.${exit}.confirm`),
+    variant: isFinal ? 'danger' : 'filled',
+  } as const
   return (
-    <Sheet visible title={t(`logistics.exits.${exit}.title`)} footer={footer} onClose={onClose}>
+    <FormSheet title={t(`logistics.exits.${exit}.title`)} {...{ form, button, onClose }}>
       <Text>{t(`logistics.exits.${exit}.effect`, { total: formatAed(order.totalAed) })}</Text>
       {takesNote && (
         <FormField
@@ -79,6 +67,6 @@ export function ExitSheet({ order, exit, onClose }: Props & { exit: Exit }): Rea
           hint={t('logistics.order.reasonHint')}
         />
       )}
-    </Sheet>
+    </FormSheet>
   )
 }

@@ -11,8 +11,8 @@ import { useTranslation } from 'react-i18next'
 import {
   FormChoices,
   FormControl,
-  FormError,
   FormField,
+  FormSubmit,
   useApiForm,
   type ApiForm,
 } from '../../../components/form'
@@ -50,15 +50,7 @@ function PlanForm({ plan }: { plan: Values }): ReactElement {
   })
   const { fields, append, remove } = useFieldArray({ control: form.control, name: 'weekly' })
   const footer = (
-    <>
-      <FormError form={form} />
-      <Button
-        label={t('logistics.plan.save')}
-        busy={form.busy}
-        onPress={form.submit}
-        style={wide && { alignSelf: 'flex-end' }}
-      />
-    </>
+    <FormSubmit form={form} label={t('logistics.plan.save')} style={wide && { alignSelf: 'flex-end' }} />
   )
   return (
     <Screen title={t('common.desks.Slots')} leading="none" width="page" footer={footer}>

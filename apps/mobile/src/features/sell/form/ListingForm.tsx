@@ -3,9 +3,9 @@ import Check from 'lucide-react-native/icons/check'
 import { useEffect, useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { AddressPicker } from '../../../components/AddressPicker'
-import { FormControl, FormError, FormField } from '../../../components/form'
+import { FormControl, FormField, FormSubmit } from '../../../components/form'
 import { deleteDraft, saveDraft, useLatestDraft, type Draft } from '../../../data/drafts'
-import { Banner, Button, Icon, Note, Row, Screen, space, Stack, Text, useWide } from '../../../ui'
+import { Banner, Icon, Note, Row, Screen, space, Stack, Text, useWide } from '../../../ui'
 import { DraftPhotos } from '../photos/DraftPhotos'
 import { ReviewNote } from '../ReviewNote'
 import { ItemFields } from './ItemFields'
@@ -87,8 +87,7 @@ export function ListingForm(props: Props): ReactElement {
   const footer = (
     <Stack gap="sm" style={wide && { width: '50%', alignSelf: 'flex-end', paddingStart: space.lg }}>
       {mayHaveArrived && <Note text={t('sell.form.mayHaveArrived')} />}
-      <FormError form={form} />
-      <Button label={t('sell.form.submit')} busy={form.busy} onPress={form.submit} />
+      <FormSubmit form={form} label={t('sell.form.submit')} />
     </Stack>
   )
   return (

@@ -2,13 +2,13 @@ import { getMyListing, type MyListing } from '@tani/domain/api/selling'
 import { parseWholeNumber } from '@tani/domain/typing'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { FormError } from '../../../components/form'
+import { FormSubmit } from '../../../components/form'
 import { Photo } from '../../../components/Photo'
 import { QueryBody } from '../../../components/QueryScreen'
 import { useRead } from '../../../data/read'
 import { useAppNavigation, type ScreenProps } from '../../../routes'
 import { formatAed } from '../../../text/format'
-import { Banner, Button, ListRow, SheetScreen, SkeletonRows, useToast } from '../../../ui'
+import { Banner, ListRow, SheetScreen, SkeletonRows, useToast } from '../../../ui'
 import { MinimumField } from './MinimumField'
 import { PriceField, PriceGuide } from './price-fields'
 import { useSubmission } from './useSubmission'
@@ -52,12 +52,7 @@ function LowerPrice({ listing }: { listing: MyListing }): ReactElement {
       navigation.goBack()
     },
   })
-  const footer = (
-    <>
-      <FormError form={form} />
-      <Button label={t('sell.form.submit')} busy={form.busy} onPress={form.submit} />
-    </>
-  )
+  const footer = <FormSubmit form={form} label={t('sell.form.submit')} />
   return (
     <SheetScreen title={t('sell.actions.lowerPrice')} footer={footer}>
       <ListRow

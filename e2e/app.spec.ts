@@ -1,7 +1,8 @@
 import type { Route } from '@playwright/test'
 import { getMe } from '@tani/domain/api/account'
-import { button, text } from './support/page'
+import { button, field, text } from './support/page'
 import { expect, test } from './support/test'
+import { SIZES } from './support/tour'
 
 test('the app follows the language of the device, and tells the server', async ({
   world,
@@ -41,4 +42,23 @@ test('a screen shows its title and a skeleton while its code is on the way', asy
 
   await Promise.all(held.map((route) => route.continue()))
   await expect(page.locator('input:visible')).toBeFocused()
+})
+
+test('a wide window keeps its side bar on a pushed screen, and resizing loses nothing typed', async ({
+  world,
+  openAs,
+  t,
+}) => {
+  const page = await openAs(await world.given.user(), '/profile/details')
+  const name = field(page, t('profile.fields.name'))
+  const orders = button(page.getByRole('navigation'), t('common.tabs.Orders'))
+  await name.fill('Mariam Noor')
+  await expect(orders).toBeHidden()
+
+  await page.setViewportSize(SIZES.wide)
+  await orders.click()
+  await expect(name).toHaveValue('Mariam Noor')
+  await button(page, t('common.discard.confirm')).click()
+  await expect(page).toHaveURL('/orders')
+  await expect(orders).toHaveAttribute('aria-current', 'page')
 })

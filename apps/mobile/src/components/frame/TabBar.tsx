@@ -1,79 +1,47 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs'
-import BriefcaseBusiness from 'lucide-react-native/icons/briefcase-business'
-import Heart from 'lucide-react-native/icons/heart'
-import House from 'lucide-react-native/icons/house'
-import Package from 'lucide-react-native/icons/package'
-import Plus from 'lucide-react-native/icons/plus'
-import UserRound from 'lucide-react-native/icons/user-round'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
-import { isTab, type TabName } from '../../routes'
-import { Icon, makeStyles, radius, sizes, space, Text, Touchable, useWide, type IconType } from '../../ui'
-import { useOpenDesks } from './desks'
-import { SideBar, SideLink } from './SideBar'
+import { TABS, type TabName } from '../../routes'
+import { Icon, makeStyles, radius, sizes, space, Text, Touchable, useWide } from '../../ui'
+import { ShopSideBar } from './ShopFrame'
+import { TAB_ICONS } from './tabs'
 
-const ICONS: Record<TabName, IconType> = {
-  Home: House,
-  Saved: Heart,
-  Sell: Plus,
-  Orders: Package,
-  Profile: UserRound,
-}
 const MARK = 30
 
-type Tab = { name: TabName; label: string; icon: IconType; current: boolean; onPress: () => void }
+type Tab = { name: TabName; current: boolean; onPress: () => void }
 
 /** Along the bottom of a phone, and down the side of a wide screen. */
 export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactElement {
-  const { t } = useTranslation()
   const styles = useStyles()
   const wide = useWide()
-  const [firstDesk] = useOpenDesks()
-  const tabs = state.routes.flatMap(({ name, key, params }, index): Tab[] => {
-    if (!isTab(name)) return []
-    const onPress = (): void => {
-      navigation.emit({ type: 'tabPress', target: key, canPreventDefault: true })
-      navigation.navigate(name, params)
-    }
-    return [
-      { name, label: t(`common.tabs.${name}`), icon: ICONS[name], current: index === state.index, onPress },
-    ]
-  })
+  const current = TABS.find((tab) => tab === state.routes[state.index]?.name)
 
-  if (wide) {
-    const desks = firstDesk && (
-      <SideLink
-        label={t('common.staffDesks')}
-        icon={BriefcaseBusiness}
-        onPress={() => navigation.navigate(firstDesk)}
-      />
-    )
-    return (
-      <SideBar footer={desks}>
-        {tabs.map((tab) => (
-          <SideLink key={tab.name} {...tab} />
-        ))}
-      </SideBar>
-    )
+  function open(tab: TabName): void {
+    const route = state.routes.find(({ name }) => name === tab)
+    navigation.emit({ type: 'tabPress', target: route?.key, canPreventDefault: true })
+    navigation.navigate(tab, route?.params)
   }
+
+  if (wide) return <ShopSideBar current={current} onOpen={open} />
   return (
     <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
-      {tabs.map((tab) => (
-        <BottomTab key={tab.name} {...tab} />
+      {TABS.map((tab) => (
+        <BottomTab key={tab} name={tab} current={tab === current} onPress={() => open(tab)} />
       ))}
     </View>
   )
 }
 
-function BottomTab({ name, label, icon, current, onPress }: Tab): ReactElement {
+function BottomTab({ name, current, onPress }: Tab): ReactElement {
+  const { t } = useTranslation()
   const styles = useStyles()
   const isSell = name === 'Sell'
   const tone = current ? 'brand' : 'muted'
   return (
     <Touchable role="tab" aria-selected={current} onPress={onPress} style={styles.tab}>
       <View style={[styles.mark, current && styles.current, isSell && styles.sell]}>
-        <Icon icon={icon} tone={isSell ? 'onBrand' : tone} />
+        <Icon icon={TAB_ICONS[name]} tone={isSell ? 'onBrand' : tone} />
       </View>
       <Text
         variant="caption"
@@ -82,7 +50,7 @@ function BottomTab({ name, label, icon, current, onPress }: Tab): ReactElement {
         numberOfLines={1}
         maxFontSizeMultiplier={1.3}
       >
-        {label}
+        {t(`common.tabs.${name}`)}
       </Text>
     </Touchable>
   )

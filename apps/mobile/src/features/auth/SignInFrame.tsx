@@ -48,8 +48,8 @@ export function SignInFrame(props: Props): ReactElement {
   const wide = useWide()
   const inTab = isTab(useRoute().name)
   const canGoBack = onBack !== undefined || !inTab
-  // Beside the tabs of a wide screen the side bar already has the name and the language.
-  const branded = !(wide && inTab)
+  // A wide screen has the name and the language in its side bar.
+  const branded = !wide
   const header = (
     <Row gap="xs" style={[styles.header, canGoBack && styles.withBack]}>
       {canGoBack && <BackButton onPress={onBack} />}

@@ -9,8 +9,9 @@ export function usePickPhotos(): (source: PhotoSource, limit: number) => Promise
   const toast = useToast()
   return async (source, limit) => {
     try {
-      const { photos, cameraDenied } = await pickPhotos(source, limit)
+      const { photos, someFailed, cameraDenied } = await pickPhotos(source, limit)
       if (cameraDenied) toast(t('common.photos.cameraDenied'), { tone: 'warn' })
+      if (someFailed) toast(t('common.photos.unreadable'), { tone: 'danger' })
       return photos
     } catch {
       toast(t('common.photos.unreadable'), { tone: 'danger' })

@@ -2,7 +2,8 @@
 export type LocalPhoto = { id: string; type: string }
 
 export type PhotoSource = 'camera' | 'gallery'
-export type PickedPhotos = { photos: LocalPhoto[]; cameraDenied: boolean }
+type KeptPhotos = { photos: LocalPhoto[]; someFailed: boolean }
+export type PickedPhotos = KeptPhotos & { cameraDenied: boolean }
 
 export type PhotoRequest = {
   url: string
@@ -22,4 +23,17 @@ type Size = { width: number; height: number }
 export function shrunkSize({ width, height }: Size): Size {
   const scale = Math.min(1, LONGEST_SIDE / Math.max(width, height))
   return { width: Math.max(1, Math.round(width * scale)), height: Math.max(1, Math.round(height * scale)) }
+}
+
+/** One at a time, since eight decoded pictures do not fit in a small phone's memory. A failure costs only its own. */
+export async function keepEach<Picked>(
+  picked: Picked[],
+  keep: (one: Picked) => Promise<LocalPhoto>,
+): Promise<KeptPhotos> {
+  const photos: LocalPhoto[] = []
+  for (const one of picked) {
+    const [kept] = await Promise.allSettled([keep(one)])
+    if (kept.status === 'fulfilled') photos.push(kept.value)
+  }
+  return { photos, someFailed: photos.length < picked.length }
 }

@@ -1,9 +1,16 @@
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator'
 import * as ImagePicker from 'expo-image-picker'
-import { JPEG_QUALITY, shrunkSize, type LocalPhoto, type PhotoSource, type PickedPhotos } from './local-photo'
+import {
+  JPEG_QUALITY,
+  keepEach,
+  shrunkSize,
+  type LocalPhoto,
+  type PhotoSource,
+  type PickedPhotos,
+} from './local-photo'
 import { keepJpeg } from './photo-store'
 
-async function shrinkAndKeep(uri: string): Promise<LocalPhoto> {
+async function shrinkAndKeep({ uri }: ImagePicker.ImagePickerAsset): Promise<LocalPhoto> {
   const context = ImageManipulator.manipulate(uri)
   // The picker may report a size of zero, or the size before rotation, so measure the decoded picture.
   const original = await context.renderAsync()
@@ -25,8 +32,5 @@ export async function pickPhotos(source: PhotoSource, limit: number): Promise<Pi
           orderedSelection: true,
         })
 
-  const photos: LocalPhoto[] = []
-  // One at a time: eight decoded camera pictures do not fit in a small phone's memory.
-  for (const { uri } of assets?.slice(0, limit) ?? []) photos.push(await shrinkAndKeep(uri))
-  return { photos, cameraDenied }
+  return { ...(await keepEach(assets?.slice(0, limit) ?? [], shrinkAndKeep)), cameraDenied }
 }

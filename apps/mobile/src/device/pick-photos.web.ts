@@ -2,6 +2,7 @@ import { chooseFiles } from './choose-files.web'
 import {
   JPEG,
   JPEG_QUALITY,
+  keepEach,
   shrunkSize,
   type LocalPhoto,
   type PhotoSource,
@@ -37,10 +38,10 @@ async function untouched(file: File): Promise<Blob> {
   return new Blob([await file.arrayBuffer()], { type: file.type.startsWith('image/') ? file.type : HEIC })
 }
 
+async function shrinkAndKeep(file: File): Promise<LocalPhoto> {
+  return keepBlob(await toJpeg(file).catch(() => untouched(file)))
+}
+
 export async function pickPhotos(source: PhotoSource, limit: number): Promise<PickedPhotos> {
-  const photos: LocalPhoto[] = []
-  for (const file of await choosePhotos(source, limit)) {
-    photos.push(await keepBlob(await toJpeg(file).catch(() => untouched(file))))
-  }
-  return { photos, cameraDenied: false }
+  return { ...(await keepEach(await choosePhotos(source, limit), shrinkAndKeep)), cameraDenied: false }
 }

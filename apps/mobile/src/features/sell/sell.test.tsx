@@ -153,6 +153,15 @@ test('a draft keeps its key from the first try that may have arrived, through a 
   expect(keys().map((key) => keys().indexOf(key))).toEqual([0, 1, 1, 1])
 })
 
+test('a picture that cannot be kept costs none of the others', async () => {
+  signIn()
+  await openForm()
+  new File(Paths.cache, 'b.jpg').delete()
+  await press('Add photo')
+  expect(await screen.findByText('We could not open a photo. Choose another.')).toBeOnTheScreen()
+  expect(screen.getByText('2 of 8')).toBeOnTheScreen()
+})
+
 test('one scan that fires five events is looked up and filled in once', async () => {
   const server = signIn()
   server.on(lookUpBarcode, () => ({ product: { title: 'Nomi bag', brand: 'Nomi', category: 'other' } }))

@@ -74,6 +74,6 @@ export const common: Arabic<typeof english> = {
     retry: 'إعادة رفع الصورة {{number}}',
     uploading: 'جارٍ رفع الصورة {{number}}',
     cameraDenied: 'الوصول إلى الكاميرا متوقف، ففتحنا معرض الصور.',
-    unreadable: 'تعذّر فتح هذه الصورة. اختر صورة أخرى.',
+    unreadable: 'تعذّر فتح إحدى الصور. اختر صورة أخرى.',
   },
 }

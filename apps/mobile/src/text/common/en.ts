@@ -59,6 +59,6 @@ export const common = {
     retry: 'Upload photo {{number}} again',
     uploading: 'Uploading photo {{number}}',
     cameraDenied: 'Camera access is off, so we opened your gallery.',
-    unreadable: 'We could not open that photo. Choose another.',
+    unreadable: 'We could not open a photo. Choose another.',
   },
 } as const

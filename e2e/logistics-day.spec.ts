@@ -203,7 +203,7 @@ test("an address takes a suggested area, the phone's location and a Makani numbe
   const parent = await world.given.user()
   const page = await openAs(parent, `/profile/address/${parent.addressId}`, {
     permissions: ['geolocation'],
-    geolocation: { latitude: 25.1124, longitude: 55.2003 },
+    geolocation: { latitude: 25.1, longitude: 55.2, accuracy: 3000 },
   })
   await field(page, t('profile.address.area')).fill('برش')
   await button(page, 'البرشاء').click()
@@ -211,6 +211,9 @@ test("an address takes a suggested area, the phone's location and a Makani numbe
   await field(page, t('logistics.address.makani')).fill('30032 95320')
   await button(page, t('profile.address.save')).click()
   await expect(text(page, t('errors.fields.invalid_pin'))).toBeVisible()
+  await button(page, t('logistics.address.locate')).click()
+  await expect(text(page, t('logistics.address.noLocation'))).toBeVisible()
+  await page.context().setGeolocation({ latitude: 25.1124, longitude: 55.2003, accuracy: 15 })
   await button(page, t('logistics.address.locate')).click()
   await expect(field(page, t('logistics.address.pin'))).toHaveValue('25.112400, 55.200300')
   await button(page, t('profile.address.save')).click()

@@ -1,9 +1,11 @@
 import { Accuracy, getCurrentPositionAsync, requestForegroundPermissionsAsync } from 'expo-location'
 
-/** Where the device is, as `latitude, longitude`. Rejects if access is denied or there is no fix. */
-export async function currentCoordinates(): Promise<string> {
+/** `accuracy` is how far off the place may be, in metres. */
+export type Fix = { latitude: number; longitude: number; accuracy: number | null }
+
+/** Where the device is now. Rejects if access is denied or there is no fix. */
+export async function currentFix(): Promise<Fix> {
   const { granted } = await requestForegroundPermissionsAsync()
   if (!granted) throw new Error('Location access is denied')
-  const { coords } = await getCurrentPositionAsync({ accuracy: Accuracy.High })
-  return `${coords.latitude.toFixed(6)}, ${coords.longitude.toFixed(6)}`
+  return (await getCurrentPositionAsync({ accuracy: Accuracy.High })).coords
 }

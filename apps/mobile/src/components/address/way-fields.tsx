@@ -6,7 +6,7 @@ import LocateFixed from 'lucide-react-native/icons/locate-fixed'
 import type { ReactElement } from 'react'
 import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
-import { currentCoordinates } from '../../device/location'
+import { currentFix } from '../../device/location'
 import { Button, PressChip, Row, Stack } from '../../ui'
 import { FormField, type ApiForm } from '../form'
 
@@ -33,11 +33,20 @@ export function AreaField({ form }: Props): ReactElement {
   )
 }
 
+/** Access to the approximate location alone gives a place kilometres wide, which would mislead the driver. */
+const ROUGHEST_PIN_METRES = 200
+
+async function pinHere(): Promise<string> {
+  const { latitude, longitude, accuracy } = await currentFix()
+  if ((accuracy ?? 0) > ROUGHEST_PIN_METRES) throw new Error('The location is too rough for a pin')
+  return `${latitude.toFixed(6)}, ${longitude.toFixed(6)}`
+}
+
 /** What leads a driver to the door in a country with no postcodes. */
 export function WayFields({ form }: Props): ReactElement {
   const { t } = useTranslation()
   const locate = useMutation({
-    mutationFn: currentCoordinates,
+    mutationFn: pinHere,
     onSuccess: (coordinates) => form.setValue('pin', coordinates, AS_IF_TYPED),
     onError: () => form.setError('pin', { message: t('logistics.address.noLocation') }),
   })

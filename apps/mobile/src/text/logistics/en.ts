@@ -113,7 +113,7 @@ export const logistics = {
     pin: 'Map pin (optional)',
     pinHint: 'Paste a maps link or coordinates.',
     locate: 'Use my location',
-    noLocation: 'We could not get your location. Paste a maps link instead.',
+    noLocation: 'We could not get your precise location. Paste a maps link instead.',
     suggestions: 'Suggested areas',
   },
   slots: {

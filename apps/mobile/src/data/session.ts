@@ -1,4 +1,5 @@
 import { atom, getDefaultStore, useAtomValue } from 'jotai'
+import { eraseSharedCopies } from '../device/save-file'
 import { sessionSlot } from '../device/secure-store'
 import { parseSaved } from '../device/storage'
 
@@ -27,6 +28,7 @@ export function keepSession(session: Session): void {
 export async function dropSession(): Promise<void> {
   store.set(sessionAtom, null)
   await sessionSlot.erase()
+  eraseSharedCopies()
 }
 
 export function authorization(session: Session | null): Record<string, string> {

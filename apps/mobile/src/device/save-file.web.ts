@@ -8,3 +8,7 @@ export function saveFile({ name, type, bytes }: FileToSave): Promise<void> {
   URL.revokeObjectURL(link.href)
   return Promise.resolve()
 }
+
+export function eraseSharedCopies(): void {
+  // A browser saves straight from memory, so there are none.
+}

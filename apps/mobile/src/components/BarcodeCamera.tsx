@@ -1,5 +1,6 @@
 import { lazy, Suspense, type ReactElement } from 'react'
-import { Skeleton } from '../ui'
+import { Banner, Skeleton } from '../ui'
+import { ErrorBoundary } from './frame/ErrorBoundary'
 import type { ScanProps } from './ScanningCamera'
 
 const ScanningCamera = lazy(async () => ({ default: (await import('./ScanningCamera')).ScanningCamera }))
@@ -7,8 +8,10 @@ const ScanningCamera = lazy(async () => ({ default: (await import('./ScanningCam
 /** Loads the camera library only when there is something to scan. */
 export function BarcodeCamera(props: ScanProps): ReactElement {
   return (
-    <Suspense fallback={<Skeleton aspectRatio={3 / 2} round="card" />}>
-      <ScanningCamera {...props} />
-    </Suspense>
+    <ErrorBoundary fallback={<Banner title={props.unavailable} />}>
+      <Suspense fallback={<Skeleton aspectRatio={3 / 2} round="card" />}>
+        <ScanningCamera {...props} />
+      </Suspense>
+    </ErrorBoundary>
   )
 }

@@ -1,15 +1,9 @@
 import { render, screen } from '@testing-library/react-native'
-import { Component, type ReactNode } from 'react'
 import { Text } from 'react-native'
 import type { ScreenDefinition } from '../../routes'
 import { startLanguage } from '../../text/language'
+import { ErrorBoundary } from './ErrorBoundary'
 import { lazyScreen } from './lazyScreen'
-
-class Boundary extends Component<{ children: ReactNode }> {
-  override state = { failed: false }
-  static getDerivedStateFromError = () => ({ failed: true })
-  override render = () => (this.state.failed ? <Text>Failed</Text> : this.props.children)
-}
 
 const Content = () => <Text>Content</Text>
 
@@ -28,9 +22,9 @@ test('code that fails to load reaches the error boundary, is asked for again, an
   const Lazy = lazyScreen(definition)
   const open = () =>
     render(
-      <Boundary>
+      <ErrorBoundary fallback={<Text>Failed</Text>}>
         <Lazy />
-      </Boundary>,
+      </ErrorBoundary>,
     )
 
   open()

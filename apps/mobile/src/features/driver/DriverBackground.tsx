@@ -1,4 +1,5 @@
 import { lazy, type ReactElement, Suspense } from 'react'
+import { ErrorBoundary } from '../../components/frame/ErrorBoundary'
 import { useKept } from './kept-run'
 
 const ProofSync = lazy(async () => ({ default: (await import('./ProofSync')).ProofSync }))
@@ -6,5 +7,9 @@ const ProofSync = lazy(async () => ({ default: (await import('./ProofSync')).Pro
 /** Only a device that holds a run or a proof loads the code that sends and wipes them. */
 export function DriverBackground(): ReactElement {
   const { run, proofs } = useKept()
-  return <Suspense>{(run !== null || proofs.length > 0) && <ProofSync />}</Suspense>
+  return (
+    <ErrorBoundary fallback={null}>
+      <Suspense>{(run !== null || proofs.length > 0) && <ProofSync />}</Suspense>
+    </ErrorBoundary>
+  )
 }

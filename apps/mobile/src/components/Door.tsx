@@ -6,14 +6,15 @@ import Phone from 'lucide-react-native/icons/phone'
 import Signpost from 'lucide-react-native/icons/signpost'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { Linking } from 'react-native'
 import { leftToRight } from '../text/bidi'
 import { formatAddress, formatMakani, formatPhone } from '../text/contact'
 import { Button, Note, Row, Stack, Text } from '../ui'
+import { useOpenLink } from './useOpenLink'
 
 /** An address for someone who has to get there: where it is, whom to ring, and the way. */
 export function Door({ address }: { address: Address }): ReactElement {
   const { t } = useTranslation()
+  const openLink = useOpenLink()
   const phone = leftToRight(formatPhone(address.phone))
   return (
     <Stack gap="sm">
@@ -28,14 +29,14 @@ export function Door({ address }: { address: Address }): ReactElement {
           icon={Phone}
           label={phone}
           spokenLabel={t('logistics.door.call', { phone })}
-          onPress={() => void Linking.openURL(`tel:${address.phone}`)}
+          onPress={() => openLink(`tel:${address.phone}`)}
         />
         <Button
           small
           variant="outline"
           icon={Navigation}
           label={t('logistics.door.maps')}
-          onPress={() => void Linking.openURL(mapsUrl(address))}
+          onPress={() => openLink(mapsUrl(address))}
         />
       </Row>
     </Stack>

@@ -2,10 +2,10 @@ import type { Recall } from '@tani/domain/api/safety'
 import ExternalLink from 'lucide-react-native/icons/external-link'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { Linking } from 'react-native'
 import { formatDate } from '../text/format'
 import { isolate } from '../text/bidi'
 import { Button, Row, Stack, Text } from '../ui'
+import { useOpenLink } from './useOpenLink'
 
 export function RecallReference({ recall }: { recall: Recall }): ReactElement {
   const { t } = useTranslation()
@@ -26,6 +26,7 @@ export function RecallReference({ recall }: { recall: Recall }): ReactElement {
 /** A notice in its publisher's own words. `brief` keeps the long parts behind a button. */
 export function RecallNotice({ recall, brief = false }: { recall: Recall; brief?: boolean }): ReactElement {
   const { t } = useTranslation()
+  const openLink = useOpenLink()
   const [expanded, setExpanded] = useState(!brief)
   const { url } = recall
   const details = [recall.description, recall.remedy].filter((words) => words !== '')
@@ -51,7 +52,7 @@ export function RecallNotice({ recall, brief = false }: { recall: Recall; brief?
             variant="quiet"
             icon={ExternalLink}
             label={t('safety.notice.open')}
-            onPress={() => void Linking.openURL(url)}
+            onPress={() => openLink(url)}
           />
         )}
       </Row>

@@ -18,6 +18,7 @@ export const common: Arabic<typeof english> = {
   offline: 'لا يوجد اتصال بالإنترنت',
   offlineSaved: 'لا يوجد اتصال بالإنترنت. هذا ما حفظناه سابقًا.',
   notRefreshed: 'تعذّر تحديث هذه الصفحة.',
+  noApp: 'لا يوجد على هذا الجهاز تطبيق يفتح هذا الرابط.',
   goHome: 'الذهاب إلى الرئيسية',
   notFound: 'لم نجد هذه الصفحة',
   crashed: 'حدث خطأ في هذه الشاشة',

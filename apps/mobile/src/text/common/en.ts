@@ -15,6 +15,7 @@ export const common = {
   offline: "You're offline",
   offlineSaved: "You're offline. This is what we saved earlier.",
   notRefreshed: 'We could not refresh this.',
+  noApp: 'No app on this device can open this.',
   goHome: 'Go to Home',
   notFound: 'We could not find this page',
   crashed: 'Something went wrong on this screen',

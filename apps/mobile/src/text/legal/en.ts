@@ -12,7 +12,6 @@ export const legal = {
     title: 'Contact support',
     lead: 'Write from the email address that you sign in with, and give the order number if there is one. We never ask for your sign-in code or your card number.',
     write: 'Email support',
-    noMailApp: 'We could not open a mail app. Copy the address instead.',
   },
   terms: {
     title: 'Terms of use',

@@ -1,6 +1,6 @@
 import i18next from 'i18next'
 import { I18nManager } from 'react-native'
-import { formatAed, formatAgo, formatCountdown, formatDateTime, formatWindow } from './format'
+import { formatAed, formatAgo, formatBarcode, formatCountdown, formatDateTime, formatWindow } from './format'
 import { currentLanguage, startLanguage, switchLanguage } from './language'
 
 jest.mock('expo', () => ({ ...jest.requireActual('expo'), reloadAppAsync: jest.fn() }))
@@ -16,6 +16,13 @@ test('days turn at midnight in the UAE', () => {
   expect(formatDateTime('2027-01-06T20:00:00Z', now)).toBe('Tomorrow, 00:00')
   expect(formatWindow(thursday)).toBe('Thu 7 Jan, \u206610:00–12:00\u2069')
 })
+
+test.each(['96385074', '036000291452', '8058664191048'])(
+  'the barcode %s shows as it is printed',
+  (printed) => {
+    expect(formatBarcode(printed.padStart(14, '0'))).toBe(printed)
+  },
+)
 
 test('a countdown reaches zero only at its deadline', () => {
   expect([1_722_000, 1, 0, -5000].map(formatCountdown)).toEqual(['28:42', '0:01', '0:00', '0:00'])

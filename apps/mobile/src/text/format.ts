@@ -36,6 +36,11 @@ export function formatAed(amount: number): string {
   return `${formatNumber(amount)} ${i18next.t('common.aed')}`
 }
 
+/** A barcode is kept as 14 digits, and printed as 8, 12 or 13. */
+export function formatBarcode(gtin: string): string {
+  return gtin.replace(/^(0{6}|00?)/, '')
+}
+
 /** Thu 7 Jan */
 export function formatDay(moment: Moment): string {
   return formatIn('day', moment).replace(',', '')

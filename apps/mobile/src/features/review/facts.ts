@@ -1,7 +1,7 @@
 import type { ReviewedContent } from '@tani/domain/api/review'
 import type { ComparedField } from '@tani/domain/review'
 import type { TFunction } from 'i18next'
-import { formatAed, formatNumber } from '../../text/format'
+import { formatAed, formatBarcode, formatNumber } from '../../text/format'
 
 export type TextField = Exclude<ComparedField, 'photos' | 'answers'>
 
@@ -16,8 +16,7 @@ export function factsOf(content: ReviewedContent, t: TFunction): Record<TextFiel
     newPriceAed: newPriceAed === null ? null : formatAed(newPriceAed),
     condition: t(`shared.conditions.${content.condition}`),
     brand: content.brand,
-    // Stored as 14 digits, printed as 12 or 13.
-    barcode: barcode?.replace(/^00?/, '') ?? null,
+    barcode: barcode && formatBarcode(barcode),
     size: size && t(`shared.sizes.${size}`),
     pieces: pieces === null ? null : formatNumber(pieces),
     emirate: t(`shared.emirates.${content.emirate}`),

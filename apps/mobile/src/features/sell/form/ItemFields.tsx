@@ -12,6 +12,7 @@ import { useTranslation } from 'react-i18next'
 import { FormChoice, FormControl, FormField } from '../../../components/form'
 import { useRead } from '../../../data/read'
 import { leftToRight } from '../../../text/bidi'
+import { formatBarcode } from '../../../text/format'
 import { IconButton, PressChip, Row, Select, space, Stack } from '../../../ui'
 import { BarcodeSheet } from './BarcodeSheet'
 import { BrandField } from './BrandField'
@@ -76,8 +77,8 @@ export function ItemFields({ form }: ListingFormProps): ReactElement {
             <PressChip
               icon={Barcode}
               endIcon={X}
-              label={leftToRight(barcode.replace(/^0/, ''))}
-              spokenLabel={t('sell.barcode.remove', { barcode: barcode.replace(/^0/, '') })}
+              label={leftToRight(formatBarcode(barcode))}
+              spokenLabel={t('sell.barcode.remove', { barcode: formatBarcode(barcode) })}
               onPress={() => form.setValue('barcode', '', recheck)}
             />
           </Row>

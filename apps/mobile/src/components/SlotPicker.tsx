@@ -8,11 +8,9 @@ import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useNow } from '../data/clock'
 import { usePages } from '../data/read'
-import { errorMessage } from '../data/request-error'
 import { useWrite } from '../data/write'
 import { formatDateTime, formatHours, formatNearDay, formatWindow } from '../text/format'
 import {
-  Banner,
   Button,
   EmptyState,
   Labelled,
@@ -26,6 +24,7 @@ import {
   Text,
   Touchable,
 } from '../ui'
+import { FailureBanner } from './failures'
 import { QueryBody } from './QueryScreen'
 
 const CHOSEN_BY_PARENTS = ['pickup', 'delivery'] as const
@@ -70,7 +69,7 @@ function SlotSheet({ id, title, onClose }: { id: string; title: string; onClose:
 
   const footer = (
     <>
-      {choose.error && <Banner tone="danger" title={errorMessage(choose.error)} />}
+      <FailureBanner error={choose.error} />
       {slots.length > 0 && (
         <Button
           label={

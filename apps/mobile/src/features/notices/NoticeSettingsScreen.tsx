@@ -5,12 +5,12 @@ import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import { AllowNotifications } from '../../components/AllowNotifications'
+import { FailureBanner } from '../../components/failures'
 import { Rows } from '../../components/Rows'
 import { remember } from '../../data/cache'
 import { useMe } from '../../data/me'
-import { errorMessage } from '../../data/request-error'
 import { useWrite } from '../../data/write'
-import { Banner, Note, Screen, Section, space, SwitchRow } from '../../ui'
+import { Note, Screen, Section, space, SwitchRow } from '../../ui'
 
 export function NoticeSettingsScreen(): ReactElement {
   const { t } = useTranslation()
@@ -21,7 +21,7 @@ export function NoticeSettingsScreen(): ReactElement {
   return (
     <Screen title={t('notices.settings.title')}>
       <AllowNotifications explainDenial />
-      {save.error && <Banner tone="danger" title={errorMessage(save.error)} />}
+      <FailureBanner error={save.error} />
       <Section title={t('notices.settings.alertMe')}>
         <Rows>
           {NOTICE_TOPICS.map((topic) => (

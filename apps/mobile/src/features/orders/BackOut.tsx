@@ -3,7 +3,7 @@ import { PROBLEM_WINDOW_HOURS, stepsAhead } from '@tani/domain/order'
 import ShieldCheck from 'lucide-react-native/icons/shield-check'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { errorMessage } from '../../data/request-error'
+import { useFailureToast } from '../../components/failures'
 import { useWrite } from '../../data/write'
 import { formatAed } from '../../text/format'
 import { Button, Note, useConfirm, useToast } from '../../ui'
@@ -28,10 +28,11 @@ function BackOutButton({ order, step }: { order: Order; step: keyof typeof WAYS_
   const { t } = useTranslation()
   const confirm = useConfirm()
   const toast = useToast()
+  const showFailure = useFailureToast()
   const write = useWrite(WAYS_OUT[step], {
     refreshes: [getOrder, listOrders],
     onSuccess: () => toast(t('orders.backOut.done')),
-    onError: (error) => toast(errorMessage(error), { tone: 'danger' }),
+    onError: showFailure,
   })
 
   async function ask(): Promise<void> {

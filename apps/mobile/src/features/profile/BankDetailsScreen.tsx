@@ -9,15 +9,15 @@ import Lock from 'lucide-react-native/icons/lock'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { CodeField, ResendCode } from '../../components/emailed-code'
+import { FailureBanner } from '../../components/failures'
 import { FormField, useApiForm } from '../../components/form'
 import { Rows } from '../../components/Rows'
 import { remember } from '../../data/cache'
 import { useMe } from '../../data/me'
-import { errorMessage } from '../../data/request-error'
 import { useWrite } from '../../data/write'
 import { leftToRight } from '../../text/bidi'
 import { currentLanguage } from '../../text/language'
-import { Banner, ListRow, Note, Text, useToast } from '../../ui'
+import { ListRow, Note, Text, useToast } from '../../ui'
 import { FormScreen } from './FormScreen'
 
 const NEVER = 0
@@ -96,9 +96,7 @@ export function BankDetailsScreen(): ReactElement {
       />
       {needsCode && (
         <>
-          {sendCode.error && sentAt === NEVER && (
-            <Banner tone="danger" title={errorMessage(sendCode.error)} />
-          )}
+          {sentAt === NEVER && <FailureBanner error={sendCode.error} />}
           <CodeField
             form={form}
             name="code"

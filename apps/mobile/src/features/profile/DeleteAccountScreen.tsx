@@ -6,11 +6,11 @@ import Eraser from 'lucide-react-native/icons/eraser'
 import LogOut from 'lucide-react-native/icons/log-out'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { FailureBanner } from '../../components/failures'
 import { Rows } from '../../components/Rows'
 import { deleteAllDrafts } from '../../data/drafts'
 import { signOut, useMe } from '../../data/me'
 import { useRead } from '../../data/read'
-import { errorMessage } from '../../data/request-error'
 import { useWrite } from '../../data/write'
 import type { ScreenProps } from '../../routes'
 import { leftToRight } from '../../text/bidi'
@@ -64,7 +64,7 @@ export function DeleteAccountScreen({ navigation }: ScreenProps<'DeleteAccount'>
   }
   const footer = me ? (
     <>
-      {deletion.error && !blocked && <Banner tone="danger" title={errorMessage(deletion.error)} />}
+      {!blocked && <FailureBanner error={deletion.error} />}
       <Button
         variant="danger"
         label={t('profile.deletion.delete')}

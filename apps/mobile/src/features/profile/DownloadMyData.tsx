@@ -3,16 +3,16 @@ import { useMutation } from '@tanstack/react-query'
 import Download from 'lucide-react-native/icons/download'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { useFailureToast } from '../../components/failures'
 import { download } from '../../data/call'
-import { errorMessage } from '../../data/request-error'
-import { ListRow, useToast } from '../../ui'
+import { ListRow } from '../../ui'
 
 export function DownloadMyData(): ReactElement {
   const { t } = useTranslation()
-  const toast = useToast()
+  const showFailure = useFailureToast()
   const { mutate, isPending } = useMutation({
     mutationFn: () => download(exportMyData, {}, 'tani-my-data.json'),
-    onError: (error) => toast(errorMessage(error), { tone: 'danger' }),
+    onError: showFailure,
   })
   return (
     <ListRow

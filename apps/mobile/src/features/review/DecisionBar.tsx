@@ -4,11 +4,11 @@ import CheckMark from 'lucide-react-native/icons/check'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
+import { FailureBanner } from '../../components/failures'
 import { useShortcuts } from '../../components/useShortcuts'
-import { errorMessage } from '../../data/request-error'
 import { useWrite } from '../../data/write'
 import { isolate } from '../../text/bidi'
-import { Banner, Button, Row, Text, useConfirm, useToast, useWide } from '../../ui'
+import { Button, Row, Text, useConfirm, useToast, useWide } from '../../ui'
 import { RefusalSheet } from './RefusalSheet'
 
 type Props = { listing: StaffListing; checks: Check[]; resting: boolean; onDecided: () => void }
@@ -102,7 +102,7 @@ export function DecisionBar({ listing, checks, resting, onDecided }: Props): Rea
   )
   return (
     <>
-      {approval.error && <Banner tone="danger" title={errorMessage(approval.error)} />}
+      <FailureBanner error={approval.error} />
       <Row wrap={wide}>
         {reject}
         {wide && (

@@ -2,9 +2,9 @@ import { importRecalls, listRecalls } from '@tani/domain/api/safety'
 import { useMutation } from '@tanstack/react-query'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { FailureBanner } from '../../components/failures'
 import { refresh } from '../../data/cache'
 import { sendFile } from '../../data/call'
-import { errorMessage } from '../../data/request-error'
 import { pickTable } from '../../device/pick-table'
 import { Banner, Button, Card, KeyValue, Sheet, Text } from '../../ui'
 
@@ -33,7 +33,7 @@ export function ImportSheet({ onClose }: { onClose: () => void }): ReactElement 
       <Text variant="small" tone="muted" ltr>
         number, date, brand, product, hazard, remedy, barcodes, scope, link
       </Text>
-      {load.error && <Banner tone="danger" title={errorMessage(load.error)} />}
+      <FailureBanner error={load.error} />
       {report && (
         <>
           <Banner title={t('safety.import.done')} message={t('safety.import.sweep')} />

@@ -7,9 +7,9 @@ import {
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { StyleSheet } from 'react-native'
+import { FailureBanner } from '../../components/failures'
 import { photoSource } from '../../components/Photo'
 import { RecallNotice } from '../../components/RecallNotice'
-import { errorMessage } from '../../data/request-error'
 import { useWrite } from '../../data/write'
 import {
   Banner,
@@ -64,7 +64,7 @@ export function MatchPane({ match, onClose }: { match: RecallMatch; onClose: () 
       onBack={onClose}
       footer={
         <>
-          {error && <Banner tone="danger" title={errorMessage(error)} />}
+          <FailureBanner error={error} />
           <Row justify="end">
             <Button
               grow={!wide}

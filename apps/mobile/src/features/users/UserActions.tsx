@@ -2,19 +2,19 @@ import { getUser, listUsers, setSuspended, setVerified, type UserRecord } from '
 import BadgeCheck from 'lucide-react-native/icons/badge-check'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { useFailureToast } from '../../components/failures'
 import { mayOpen, useMe } from '../../data/me'
-import { errorMessage } from '../../data/request-error'
 import { useWrite } from '../../data/write'
-import { Button, Row, useConfirm, useToast } from '../../ui'
+import { Button, Row, useConfirm } from '../../ui'
 
 export function UserActions({ user }: { user: UserRecord }): ReactElement {
   const { t } = useTranslation()
   const me = useMe()
   const confirm = useConfirm()
-  const toast = useToast()
+  const showFailure = useFailureToast()
   const options = {
     refreshes: [getUser, listUsers],
-    onError: (error: unknown) => toast(errorMessage(error), { tone: 'danger' }),
+    onError: showFailure,
   }
   const badge = useWrite(setVerified, options)
   const suspension = useWrite(setSuspended, options)

@@ -5,10 +5,10 @@ import { canMoveListing } from '@tani/domain/listing'
 import Flag from 'lucide-react-native/icons/flag'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { useFailureToast } from '../../../components/failures'
 import { FormField, FormSheet, useApiForm } from '../../../components/form'
 import { photoSource } from '../../../components/Photo'
 import { useRead } from '../../../data/read'
-import { errorMessage } from '../../../data/request-error'
 import { useWrite } from '../../../data/write'
 import { isolate } from '../../../text/bidi'
 import { formatDateTime } from '../../../text/format'
@@ -20,6 +20,7 @@ import { ItemSummary } from '../item/ItemSummary'
 export function ReportDetail({ report, onClose }: { report: Report; onClose: () => void }): ReactElement {
   const { t } = useTranslation()
   const toast = useToast()
+  const showFailure = useFailureToast()
   const wide = useWide()
   const { listing } = report
   const item = useRead(getListing, { id: listing.id }).data
@@ -27,7 +28,7 @@ export function ReportDetail({ report, onClose }: { report: Report; onClose: () 
   const dismiss = useWrite(dismissReport, {
     refreshes: [listReports],
     onSuccess: () => toast(t('browse.reports.dismissed')),
-    onError: (error) => toast(errorMessage(error), { tone: 'danger' }),
+    onError: showFailure,
   })
   const onSale = canMoveListing('takeDown', listing.state)
   const footer = (

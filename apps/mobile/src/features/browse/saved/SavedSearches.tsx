@@ -3,22 +3,22 @@ import Search from 'lucide-react-native/icons/search'
 import X from 'lucide-react-native/icons/x'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { useFailureToast } from '../../../components/failures'
 import { QueryList } from '../../../components/QueryList'
 import { usePages } from '../../../data/read'
-import { errorMessage } from '../../../data/request-error'
 import { useWrite } from '../../../data/write'
 import { useAppNavigation } from '../../../routes'
-import { EmptyState, IconButton, ListRow, Row, Stack, useToast } from '../../../ui'
+import { EmptyState, IconButton, ListRow, Row, Stack } from '../../../ui'
 import { describeFilters, paramsFrom } from '../search/filters'
 
 export function SavedSearches(): ReactElement {
   const { t } = useTranslation()
   const navigation = useAppNavigation()
-  const toast = useToast()
+  const showFailure = useFailureToast()
   const searches = usePages(listSavedSearches, {}, { persist: true })
   const forget = useWrite(deleteSavedSearch, {
     refreshes: [listSavedSearches],
-    onError: (error) => toast(errorMessage(error), { tone: 'warn' }),
+    onError: showFailure,
   })
 
   const renderSearch = ({ id, filters }: SavedSearch): ReactElement => {

@@ -9,9 +9,9 @@ import BellPlus from 'lucide-react-native/icons/bell-plus'
 import Check from 'lucide-react-native/icons/check'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { useFailureToast } from '../../../components/failures'
 import { useRequireSignIn } from '../../../components/useRequireSignIn'
 import { useRead } from '../../../data/read'
-import { errorMessage, type RequestError } from '../../../data/request-error'
 import { useWrite } from '../../../data/write'
 import { Button, useToast } from '../../../ui'
 
@@ -19,13 +19,14 @@ import { Button, useToast } from '../../../ui'
 export function SaveSearchButton({ filters }: { filters: SearchFilters }): ReactElement {
   const { t } = useTranslation()
   const toast = useToast()
+  const showFailure = useFailureToast()
   const requireSignIn = useRequireSignIn()
   const saved = useRead(listSavedSearches, {}, { persist: true }).data?.items.find((search) =>
     sameFilters(search.filters, filters),
   )
   const options = {
     refreshes: [listSavedSearches],
-    onError: (error: RequestError) => toast(errorMessage(error), { tone: 'warn' }),
+    onError: showFailure,
   }
   const save = useWrite(saveSearch, { ...options, onSuccess: () => toast(t('browse.search.savedHint')) })
   const forget = useWrite(deleteSavedSearch, options)

@@ -8,9 +8,8 @@ import {
   listSellerListings,
   unblockSeller,
 } from '@tani/domain/api/sellers'
-import { errorMessage, type RequestError } from '../../../data/request-error'
+import { useFailureToast } from '../../../components/failures'
 import { useWrite, type Write } from '../../../data/write'
-import { useToast } from '../../../ui'
 
 const AFFECTED = [
   getSeller,
@@ -24,10 +23,10 @@ const AFFECTED = [
 ]
 
 export function useBlocking(): { block: Write<typeof blockSeller>; unblock: Write<typeof unblockSeller> } {
-  const toast = useToast()
+  const showFailure = useFailureToast()
   const options = {
     refreshes: AFFECTED,
-    onError: (error: RequestError) => toast(errorMessage(error), { tone: 'warn' }),
+    onError: showFailure,
   }
   return { block: useWrite(blockSeller, options), unblock: useWrite(unblockSeller, options) }
 }

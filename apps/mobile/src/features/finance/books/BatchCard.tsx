@@ -4,12 +4,12 @@ import { useMutation } from '@tanstack/react-query'
 import Download from 'lucide-react-native/icons/download'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { FailureBanner } from '../../../components/failures'
 import { refresh } from '../../../data/cache'
 import { download } from '../../../data/call'
-import { errorMessage } from '../../../data/request-error'
 import { isolate } from '../../../text/bidi'
 import { formatAed, formatDateTime } from '../../../text/format'
-import { Banner, Button, Card, Row, Stack, StatusChip, Text, useConfirm } from '../../../ui'
+import { Button, Card, Row, Stack, StatusChip, Text, useConfirm } from '../../../ui'
 import { ReleaseSheet } from '../payouts/step-sheets'
 import { STATE_TONES } from '../tones'
 
@@ -58,7 +58,7 @@ export function BatchCard({ batch }: { batch: Batch }): ReactElement {
           />
         ))}
       </Row>
-      {file.error && <Banner tone="danger" title={errorMessage(file.error)} />}
+      <FailureBanner error={file.error} />
       {steps.length > 0 && (
         <Row wrap>
           {steps.includes('download') && (

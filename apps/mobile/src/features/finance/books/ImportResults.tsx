@@ -5,9 +5,9 @@ import { useMutation } from '@tanstack/react-query'
 import Upload from 'lucide-react-native/icons/upload'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { FailureBanner } from '../../../components/failures'
 import { refresh } from '../../../data/cache'
 import { sendFile } from '../../../data/call'
-import { errorMessage } from '../../../data/request-error'
 import { type PickedTable, pickTable } from '../../../device/pick-table'
 import { formatAed, formatNumber } from '../../../text/format'
 import { Banner, Button, Card, KeyValue, Section, Sheet, Text } from '../../../ui'
@@ -44,7 +44,7 @@ export function ImportResults(): ReactElement {
           onClose={preview.reset}
           footer={<Button label={t('finance.results.another')} onPress={choose} />}
         >
-          <Banner tone="danger" title={errorMessage(preview.error)} />
+          <FailureBanner error={preview.error} />
         </Sheet>
       )}
     </>
@@ -62,7 +62,7 @@ function ResultsSheet({ file, results, onClose }: Preview & { onClose: () => voi
   const changes = lines.filter(({ verdict }) => isResultChange(verdict)).length
   const footer = (
     <>
-      {record.error && <Banner tone="danger" title={errorMessage(record.error)} />}
+      <FailureBanner error={record.error} />
       {record.data || changes === 0 ? (
         <Button label={t('finance.results.finish')} onPress={onClose} />
       ) : (

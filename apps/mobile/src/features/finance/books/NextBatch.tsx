@@ -2,7 +2,7 @@ import { createBatch, type getNextBatch } from '@tani/domain/api/batches'
 import type { OutputOf } from '@tani/domain/api/endpoint'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { errorMessage } from '../../../data/request-error'
+import { FailureBanner } from '../../../components/failures'
 import { useWrite } from '../../../data/write'
 import { formatAed } from '../../../text/format'
 import { Banner, Button, Card, Stack, Text } from '../../../ui'
@@ -37,7 +37,7 @@ export function NextBatch({ sellers, amountAed, isNextStep }: Props): ReactEleme
           />
         </Card>
       )}
-      {claim.error && <Banner tone="danger" title={errorMessage(claim.error)} />}
+      <FailureBanner error={claim.error} />
     </>
   )
 }

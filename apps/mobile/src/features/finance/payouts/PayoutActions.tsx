@@ -2,11 +2,11 @@ import { claimPayout, type Payout, releaseTransfer, retryPayout } from '@tani/do
 import type { PayoutStep } from '@tani/domain/payout'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { FailureBanner } from '../../../components/failures'
 import { useShortcuts } from '../../../components/useShortcuts'
-import { errorMessage } from '../../../data/request-error'
 import { useWrite } from '../../../data/write'
 import { formatAed } from '../../../text/format'
-import { Banner, Button, Stack, useConfirm, useWide } from '../../../ui'
+import { Button, Stack, useConfirm, useWide } from '../../../ui'
 import { MONEY_READS } from '../reads'
 import { FailSheet, RedirectSheet, ReleaseSheet, SendSheet, wordsFor } from './step-sheets'
 
@@ -53,7 +53,7 @@ export function PayoutActions({ payout }: { payout: Payout }): ReactElement {
       : t(`finance.steps.${step}`, { amount: formatAed(payout.amountAed) })
   return (
     <>
-      {error && <Banner tone="danger" title={errorMessage(error)} />}
+      <FailureBanner error={error} />
       <Stack gap="sm" justify="end" style={wide && { flexDirection: 'row', flexWrap: 'wrap' }}>
         {buttons.map(({ step, variant, key }) => (
           <Button

@@ -3,9 +3,9 @@ import { inRunOrder, type Stop } from '@tani/domain/runs'
 import X from 'lucide-react-native/icons/x'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { errorMessage } from '../../../data/request-error'
+import { FailureBanner } from '../../../components/failures'
 import { useWrite } from '../../../data/write'
-import { Banner, Button, IconButton, Row, Text } from '../../../ui'
+import { Button, IconButton, Row, Text } from '../../../ui'
 import { BOARD_READS } from '../reads'
 import { visitIdsOf } from './selection'
 
@@ -21,7 +21,7 @@ export function AssignBar({ stops, drivers, onDone }: Props): ReactElement {
   })
   return (
     <>
-      {assign.error && <Banner tone="danger" title={errorMessage(assign.error)} />}
+      <FailureBanner error={assign.error} />
       <Row align="start">
         <Row wrap grow>
           <Text variant="strong" aria-live="polite">

@@ -7,9 +7,9 @@ import Printer from 'lucide-react-native/icons/printer'
 import QrCode from 'lucide-react-native/icons/qr-code'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { useFailureToast } from '../../../components/failures'
 import { MadeVisit } from '../../../components/MadeVisit'
 import { Rows } from '../../../components/Rows'
-import { errorMessage } from '../../../data/request-error'
 import { useWrite } from '../../../data/write'
 import { printHtml } from '../../../device/print'
 import { isolate } from '../../../text/bidi'
@@ -51,9 +51,10 @@ function OpenStops({ run, day, ...actions }: StopActions & { run: Run; day: Day 
   const { driver, stops } = run
   const { t } = useTranslation()
   const toast = useToast()
+  const showFailure = useFailureToast()
   const reorder = useWrite(orderRun, {
     refreshes: [getDayBoard],
-    onError: (error) => toast(errorMessage(error), { tone: 'danger' }),
+    onError: showFailure,
   })
   function move(stop: Stop, to: number): void {
     if (reorder.isPending) return

@@ -4,8 +4,9 @@ import type { Product } from '@tani/domain/barcodes/look-up'
 import { useRef, useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { BarcodeCamera } from '../../../components/BarcodeCamera'
+import { useFailureToast } from '../../../components/failures'
 import { call } from '../../../data/call'
-import { errorMessage, fieldErrorMessage } from '../../../data/request-error'
+import { fieldErrorMessage } from '../../../data/request-error'
 import { Button, Field, Sheet, useToast } from '../../../ui'
 
 async function findProduct(barcode: string): Promise<Product | null> {
@@ -23,6 +24,7 @@ type Props = {
 export function BarcodeSheet({ onBarcode, onProduct, onClose }: Props): ReactElement {
   const { t } = useTranslation()
   const toast = useToast()
+  const showFailure = useFailureToast()
   const [typed, setTyped] = useState('')
   const [error, setError] = useState<string>()
   // A camera reports the same code many times before the sheet can close.
@@ -34,13 +36,10 @@ export function BarcodeSheet({ onBarcode, onProduct, onClose }: Props): ReactEle
     taken.current = true
     onBarcode(barcode)
     onClose()
-    findProduct(barcode).then(
-      (product) => {
-        if (product) onProduct(product)
-        toast(product ? t('sell.barcode.found') : t('sell.barcode.unknown'))
-      },
-      (failure: unknown) => toast(errorMessage(failure), { tone: 'warn' }),
-    )
+    findProduct(barcode).then((product) => {
+      if (product) onProduct(product)
+      toast(product ? t('sell.barcode.found') : t('sell.barcode.unknown'))
+    }, showFailure)
     return true
   }
 

@@ -5,12 +5,12 @@ import Minus from 'lucide-react-native/icons/minus'
 import Plus from 'lucide-react-native/icons/plus'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { FailureBanner } from '../../../components/failures'
 import { useNow } from '../../../data/clock'
-import { errorMessage } from '../../../data/request-error'
 import { useWrite } from '../../../data/write'
 import type { ScreenProps } from '../../../routes'
 import { formatDay } from '../../../text/format'
-import { Banner, Button, Card, IconButton, Note, PressChip, Row, SheetScreen, Stack, Text } from '../../../ui'
+import { Button, Card, IconButton, Note, PressChip, Row, SheetScreen, Stack, Text } from '../../../ui'
 import { LISTING_READS } from '../listing-reads'
 
 const USUAL_DAYS = [3, DAYS_IN_WEEK, 2 * DAYS_IN_WEEK, 30]
@@ -22,7 +22,7 @@ export function AwayScreen({ navigation }: ScreenProps<'Away'>): ReactElement {
   const away = useWrite(setAway, { refreshes: LISTING_READS, onSuccess: () => navigation.goBack() })
   const footer = (
     <>
-      {away.error && <Banner tone="danger" title={errorMessage(away.error)} />}
+      <FailureBanner error={away.error} />
       <Button
         label={t('sell.away.start', { day: formatDay(until) })}
         busy={away.isPending}

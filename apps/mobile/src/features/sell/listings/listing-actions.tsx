@@ -7,10 +7,10 @@ import Trash from 'lucide-react-native/icons/trash'
 import Undo2 from 'lucide-react-native/icons/undo-2'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { errorMessage, type RequestError } from '../../../data/request-error'
+import { useFailureToast } from '../../../components/failures'
 import { useWrite } from '../../../data/write'
 import { useAppNavigation } from '../../../routes'
-import { ListRow, Sheet, Stack, useConfirm, useToast } from '../../../ui'
+import { ListRow, Sheet, Stack, useConfirm } from '../../../ui'
 import { LISTING_READS } from '../listing-reads'
 
 type Action = SellerAction | 'viewOrder' | 'listAnother'
@@ -33,10 +33,10 @@ export function useListingActions(): Act {
   const { t } = useTranslation()
   const navigation = useAppNavigation()
   const confirm = useConfirm()
-  const toast = useToast()
+  const showFailure = useFailureToast()
   const options = {
     refreshes: LISTING_READS,
-    onError: (error: RequestError) => toast(errorMessage(error), { tone: 'danger' }),
+    onError: showFailure,
   }
   const writes = {
     cancelReview: useWrite(cancelReview, options),

@@ -1,14 +1,13 @@
 import { getListingSafety, type ListingSafety } from '@tani/domain/api/safety'
-import { hasRole } from '@tani/domain/people'
 import ShieldCheck from 'lucide-react-native/icons/shield-check'
 import UserRound from 'lucide-react-native/icons/user-round'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { useMe } from '../data/me'
 import { useRead } from '../data/read'
 import { useAppNavigation } from '../routes'
 import { formatDate } from '../text/format'
 import { Banner, Button, Card, Icon, type IconType, Row, Skeleton, Stack, Text, type Tone } from '../ui'
+import { useOpenDesks } from './frame/desks'
 import { RecallNotice } from './RecallNotice'
 import { hasAnswers, SafetyLine, SellerAnswers } from './SellerAnswers'
 
@@ -50,7 +49,7 @@ function WeChecked({ safety }: { safety: ListingSafety }): ReactElement {
 export function SafetyCard({ listingId: id }: { listingId: string }): ReactElement {
   const { t } = useTranslation()
   const navigation = useAppNavigation()
-  const me = useMe()
+  const desks = useOpenDesks()
   const { data: safety, isError, refetch } = useRead(getListingSafety, { id }, { persist: true })
   if (safety === undefined) {
     const retry = { label: t('safety.card.load'), onPress: () => void refetch() }
@@ -78,7 +77,7 @@ export function SafetyCard({ listingId: id }: { listingId: string }): ReactEleme
           <SellerAnswers answers={answers} />
         </Card>
       )}
-      {me && hasRole(me.roles, 'reviewer') && (
+      {desks.includes('Review') && (
         <Button
           small
           variant="quiet"

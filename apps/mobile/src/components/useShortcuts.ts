@@ -21,7 +21,3 @@ export function useShortcuts(shortcuts: Shortcuts | null, scope: ShortcutScope =
 export function numberKeys<Entry>(entries: readonly Entry[], action: (entry: Entry) => void): Shortcuts {
   return Object.fromEntries(entries.map((entry, at) => [`Digit${at + 1}`, () => action(entry)]))
 }
-
-export function toggled<Entry>(entries: readonly Entry[], entry: Entry): Entry[] {
-  return entries.includes(entry) ? entries.filter((other) => other !== entry) : [...entries, entry]
-}

@@ -5,6 +5,7 @@ import { Labelled, type LabelProps } from './Labelled'
 import { Row } from './layout'
 import { Text } from './Text'
 import { makeStyles } from './theme'
+import { toggled } from './toggled'
 import { radius, sizes, space } from './tokens'
 import { Touchable } from './Touchable'
 
@@ -82,11 +83,7 @@ export function MultiChoiceChips<Value extends string>(
             role="checkbox"
             label={label}
             selected={chosen.includes(value)}
-            onPress={() => {
-              props.onChange(
-                chosen.includes(value) ? chosen.filter((other) => other !== value) : [...chosen, value],
-              )
-            }}
+            onPress={() => props.onChange(toggled(chosen, value))}
           />
         ))}
       </Row>

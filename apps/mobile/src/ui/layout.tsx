@@ -53,6 +53,11 @@ export function useWide(breakpoint: keyof typeof breakpoints = 'wide'): boolean 
   return useWindowDimensions().width >= breakpoints[breakpoint]
 }
 
+/** True where there is likely to be a keyboard whose shortcuts the app can hear. */
+export function useHasKeyboard(): boolean {
+  return useWide() && Platform.OS === 'web'
+}
+
 const LARGE_TEXT_SCALE = 1.3
 
 /** True when a phone's text is so large that what stands beside it must give way. */

@@ -10,7 +10,7 @@ import { Rows } from '../../components/Rows'
 import { remember } from '../../data/cache'
 import { useMe } from '../../data/me'
 import { useWrite } from '../../data/write'
-import { Note, Screen, Section, space, SwitchRow } from '../../ui'
+import { Note, Screen, Section, space, SwitchRow, toggled } from '../../ui'
 
 export function NoticeSettingsScreen(): ReactElement {
   const { t } = useTranslation()
@@ -30,11 +30,7 @@ export function NoticeSettingsScreen(): ReactElement {
                 label={t(`notices.topics.${topic}.title`)}
                 hint={t(`notices.topics.${topic}.hint`)}
                 value={!muted.includes(topic)}
-                onChange={(on) =>
-                  save.mutate({
-                    mutedTopics: on ? muted.filter((other) => other !== topic) : [...muted, topic],
-                  })
-                }
+                onChange={() => save.mutate({ mutedTopics: toggled(muted, topic) })}
               />
             </View>
           ))}

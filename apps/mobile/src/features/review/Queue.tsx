@@ -2,7 +2,6 @@ import type { QueueRow } from '@tani/domain/api/review'
 import type { Category } from '@tani/domain/enums'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { Platform } from 'react-native'
 import { Photo } from '../../components/Photo'
 import { QueryList } from '../../components/QueryList'
 import { ShortcutKeys } from '../../components/ShortcutKeys'
@@ -10,7 +9,7 @@ import { useNow } from '../../data/clock'
 import type { Pages } from '../../data/read'
 import { isolate } from '../../text/bidi'
 import { formatAed, formatDuration } from '../../text/format'
-import { EmptyState, ListRow, Row, Screen, Select, StatusChip, Text, useWide } from '../../ui'
+import { EmptyState, ListRow, Row, Screen, Select, StatusChip, Text, useHasKeyboard } from '../../ui'
 
 type Props = {
   queue: Pages<QueueRow, { categories: Category[] }>
@@ -37,7 +36,7 @@ function Marks({ row: { flagCount, edit, claimedBy } }: { row: QueueRow }): Reac
 export function Queue({ queue, openId, onOpen, category, onCategory }: Props): ReactElement {
   const { t } = useTranslation()
   const now = useNow()
-  const hasKeyboard = useWide() && Platform.OS === 'web'
+  const hasKeyboard = useHasKeyboard()
   const keys = { J: t('review.keys.next'), K: t('review.keys.previous'), Z: t('review.keys.zoom') }
   const count = queue.data?.items.length
   const categories = queue.data?.first?.categories ?? (category ? [category] : [])

@@ -11,8 +11,8 @@ import type { ReactElement } from 'react'
 import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
 import { FormField, FormSheet, useApiForm } from '../../components/form'
-import { numberKeys, toggled, useShortcuts } from '../../components/useShortcuts'
-import { CheckboxRow, Stack, Text } from '../../ui'
+import { numberKeys, useShortcuts } from '../../components/useShortcuts'
+import { CheckboxRow, Stack, Text, toggled } from '../../ui'
 
 const ENDPOINTS = { requestChanges, reject: rejectListing, takeDown: takeDownListing }
 

@@ -1,22 +1,20 @@
-import { listRecallMatches, listRecalls } from '@tani/domain/api/safety'
-import { hasRole } from '@tani/domain/people'
+import { importRecalls, listRecallMatches, listRecalls } from '@tani/domain/api/safety'
 import { SECOND_MS } from '@tani/domain/time'
 import Plus from 'lucide-react-native/icons/plus'
-import Search from 'lucide-react-native/icons/search'
 import Upload from 'lucide-react-native/icons/upload'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { DeskSearch } from '../../components/DeskSearch'
 import { Photo } from '../../components/Photo'
 import { QueryList } from '../../components/QueryList'
 import { RecallNotice, RecallReference } from '../../components/RecallNotice'
 import { useSettled } from '../../components/useSettled'
-import { useMe } from '../../data/me'
+import { mayOpen, useMe } from '../../data/me'
 import { usePages } from '../../data/read'
 import type { ScreenProps } from '../../routes'
 import {
   Button,
   EmptyState,
-  Field,
   ListRow,
   Row,
   Screen,
@@ -96,7 +94,7 @@ export function RecallsScreen({ route, navigation }: ScreenProps<'Recalls'>): Re
         label={t('safety.add.open')}
         onPress={() => setSheet('add')}
       />
-      {me && hasRole(me.roles, 'admin') && (
+      {me && mayOpen(me, importRecalls.access) && (
         <Button
           small
           grow
@@ -120,16 +118,7 @@ export function RecallsScreen({ route, navigation }: ScreenProps<'Recalls'>): Re
           ]}
         />
         {tab === 'list' && (
-          <Field
-            round
-            hideLabel
-            icon={Search}
-            maxLength={80}
-            label={t('safety.desk.search')}
-            placeholder={t('safety.desk.search')}
-            value={typed}
-            onChangeText={setTyped}
-          />
+          <DeskSearch maxLength={80} label={t('safety.desk.search')} value={typed} onChangeText={setTyped} />
         )}
       </Stack>
       {tab === 'matches' ? matchList : recallList}

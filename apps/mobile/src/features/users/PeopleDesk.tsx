@@ -1,8 +1,8 @@
 import { getUser, listUsers, type UserRecord, type UserRow } from '@tani/domain/api/users'
 import { cleanLine } from '@tani/domain/typing'
-import Search from 'lucide-react-native/icons/search'
 import { useState, type ReactElement, type ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
+import { DeskSearch } from '../../components/DeskSearch'
 import { shownData } from '../../components/query-states'
 import { QueryList } from '../../components/QueryList'
 import { QueryScreen } from '../../components/QueryScreen'
@@ -10,16 +10,7 @@ import { useSettled } from '../../components/useSettled'
 import { useMe } from '../../data/me'
 import { usePages, useRead } from '../../data/read'
 import { leftToRight } from '../../text/bidi'
-import {
-  Avatar,
-  EmptyState,
-  Field,
-  ListRow,
-  Screen,
-  SplitView,
-  useWide,
-  type ScreenFrameProps,
-} from '../../ui'
+import { Avatar, EmptyState, ListRow, Screen, SplitView, useWide, type ScreenFrameProps } from '../../ui'
 
 type Props = {
   desk: 'Users' | 'Roles'
@@ -45,20 +36,7 @@ export function PeopleDesk({ desk, openId, onOpen, staffFirst, summary, children
       <QueryList
         query={query}
         gap="xs"
-        header={
-          <Field
-            round
-            hideLabel
-            icon={Search}
-            label={searchLabel}
-            placeholder={searchLabel}
-            value={typed}
-            onChangeText={setTyped}
-            autoCapitalize="none"
-            autoCorrect={false}
-            inputMode="search"
-          />
-        }
+        header={<DeskSearch label={searchLabel} value={typed} onChangeText={setTyped} />}
         empty={<EmptyState title={t('users.nobody')} message={t('users.nobodyHint')} />}
         renderItem={(user) => (
           <ListRow

@@ -7,9 +7,8 @@ import type { ReactElement } from 'react'
 import { useWatch } from 'react-hook-form'
 import { useTranslation } from 'react-i18next'
 import { FormChoices, FormSubmit, useApiForm } from '../../components/form'
-import { toggled } from '../../components/useShortcuts'
 import type { ScreenProps } from '../../routes'
-import { Card, Screen, SwitchRow, Text, useToast, type ScreenFrameProps } from '../../ui'
+import { Card, Screen, SwitchRow, Text, toggled, useToast, type ScreenFrameProps } from '../../ui'
 import { PeopleDesk } from './PeopleDesk'
 
 export function RolesScreen({ route, navigation }: ScreenProps<'Roles'>): ReactElement {

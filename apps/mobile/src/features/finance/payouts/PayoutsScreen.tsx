@@ -2,7 +2,6 @@ import { listPayouts, type PayoutRow } from '@tani/domain/api/payouts'
 import BookOpen from 'lucide-react-native/icons/book-open'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { Platform } from 'react-native'
 import { QueryList } from '../../../components/QueryList'
 import { ShortcutKeys } from '../../../components/ShortcutKeys'
 import { useShortcuts } from '../../../components/useShortcuts'
@@ -21,7 +20,7 @@ import {
   Stack,
   Tabs,
   Text,
-  useWide,
+  useHasKeyboard,
 } from '../../../ui'
 import { BooksPane } from '../books/BooksPane'
 import { PayoutFlags } from './PayoutFlags'
@@ -53,7 +52,7 @@ export function PayoutsScreen({ route, navigation }: ScreenProps<'Payouts'>): Re
     if (row) open(row.id)
   }
   useShortcuts({ KeyJ: step(1), KeyK: step(-1) })
-  const hasKeyboard = useWide() && Platform.OS === 'web'
+  const hasKeyboard = useHasKeyboard()
 
   const list = (
     <Screen

@@ -1,14 +1,14 @@
 import { findOrders } from '@tani/domain/api/today'
-import Search from 'lucide-react-native/icons/search'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { DeskSearch } from '../../../components/DeskSearch'
 import { OrderStatusChip } from '../../../components/OrderStatusChip'
 import { QueryList } from '../../../components/QueryList'
 import { useSettled } from '../../../components/useSettled'
 import { usePages } from '../../../data/read'
 import type { ScreenProps } from '../../../routes'
 import { formatAed, formatDay } from '../../../text/format'
-import { EmptyState, Field, ListRow, Screen, space, SplitView, Stack, useWide } from '../../../ui'
+import { EmptyState, ListRow, Screen, space, SplitView, Stack, useWide } from '../../../ui'
 import { OrderRecordPane } from './OrderRecordPane'
 import { Overview } from './Overview'
 
@@ -25,17 +25,7 @@ export function TodayScreen({ route, navigation }: ScreenProps<'Today'>): ReactE
 
   const search = (
     <Stack style={{ paddingHorizontal: space.lg, paddingBottom: space.sm }}>
-      <Field
-        round
-        hideLabel
-        icon={Search}
-        label={t('finance.today.find')}
-        placeholder={t('finance.today.find')}
-        autoCapitalize="none"
-        autoCorrect={false}
-        value={typed}
-        onChangeText={setTyped}
-      />
+      <DeskSearch label={t('finance.today.find')} value={typed} onChangeText={setTyped} />
     </Stack>
   )
   const list = (

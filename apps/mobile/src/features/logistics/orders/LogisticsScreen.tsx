@@ -1,16 +1,16 @@
 import { countBoardOrders, listBoardOrders, type BoardOrder } from '@tani/domain/api/logistics'
 import { type Lane, LANES } from '@tani/domain/legs'
 import { toLatinDigits } from '@tani/domain/typing'
-import Search from 'lucide-react-native/icons/search'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { DeskSearch } from '../../../components/DeskSearch'
 import { Photo } from '../../../components/Photo'
 import { QueryList } from '../../../components/QueryList'
 import { useNow } from '../../../data/clock'
 import { LIVE, usePages, useRead } from '../../../data/read'
 import type { ScreenProps } from '../../../routes'
 import { isolate } from '../../../text/bidi'
-import { ChoiceChips, EmptyState, Field, ListRow, Screen, space, SplitView, Stack } from '../../../ui'
+import { ChoiceChips, EmptyState, ListRow, Screen, space, SplitView, Stack } from '../../../ui'
 import { OrderPane } from './OrderPane'
 import { WindowLine } from './WindowLine'
 
@@ -31,12 +31,8 @@ export function LogisticsScreen({ route, navigation }: ScreenProps<'Logistics'>)
     step === 'returnDue' ? t('logistics.board.returns') : t(`orders.status.${step}`)
   const filters = (
     <Stack style={{ paddingBottom: space.md }}>
-      <Field
-        round
-        hideLabel
-        icon={Search}
+      <DeskSearch
         label={t('logistics.board.find')}
-        placeholder={t('logistics.board.find')}
         inputMode="numeric"
         value={typed}
         onChangeText={setTyped}

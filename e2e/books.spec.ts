@@ -2,8 +2,7 @@ import { readFile } from 'node:fs/promises'
 import * as api from '@tani/domain/api/index'
 import { auditBooks } from '../apps/server/src/features/audit/audit-books'
 import { bankResults, duePayouts, readBankFile, sentPayout } from '../apps/server/test/support/given-finance'
-import { chooseTable } from './support/finance'
-import { button, text } from './support/page'
+import { button, chooseTable, row, text } from './support/page'
 import { expect, test } from './support/test'
 
 const SELLERS = Number(process.env.BATCH_SELLERS ?? 4)
@@ -60,7 +59,7 @@ test.describe('with a tax number', () => {
     const { seller } = await sentPayout(world, { title })
     const page = await openAs(seller, '/profile')
     await button(page, t('profile.menu.earnings')).click()
-    const sale = page.getByRole('button').filter({ hasText: title })
+    const sale = row(page, title)
     await expect(sale).toContainText('196')
     await expect(sale).toContainText('FT27008K4Q')
     await sale.click()

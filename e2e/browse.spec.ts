@@ -1,10 +1,8 @@
 import type { Page } from '@playwright/test'
 import * as api from '@tani/domain/api/index'
-import { button, field, text } from './support/page'
+import { button, field, row, text } from './support/page'
 import { expect, test } from './support/test'
 
-/** By its text, since the card's heart has the title in its name too. */
-const card = (page: Page, title: string) => page.getByRole('button').filter({ hasText: title })
 const tab = (page: Page, name: string) => page.getByRole('tab', { name })
 
 test('filters narrow the results, sorting orders them, and both outlive a reload', async ({
@@ -21,7 +19,7 @@ test('filters narrow the results, sorting orders them, and both outlive a reload
   await bag('Other brand bag', 60, { brand: 'Dune' })
   await bag('Other size bag', 70, { size: 'y2to3' })
   const page = await openAs(null)
-  const titles = () => card(page, ' bag')
+  const titles = () => row(page, ' bag')
 
   await button(page, t('browse.filters.title')).click()
   const sheet = page.getByRole('dialog')
@@ -56,7 +54,7 @@ test('search suggests, corrects a typo and remembers', async ({ world, openAs, t
   await expect(box).toBeFocused()
   await box.fill('leat')
   await button(page, 'leather').click()
-  await expect(card(page, 'Leather backpack')).toBeVisible()
+  await expect(row(page, 'Leather backpack')).toBeVisible()
 
   await box.fill('lether')
   await box.press('Enter')
@@ -64,7 +62,7 @@ test('search suggests, corrects a typo and remembers', async ({ world, openAs, t
   await box.fill('green leather backpack')
   await box.press('Enter')
   await expect(text(page, t('browse.search.wider', { q: '\u2068leather backpack\u2069' }))).toBeVisible()
-  await expect(card(page, 'Leather backpack')).toBeVisible()
+  await expect(row(page, 'Leather backpack')).toBeVisible()
   await button(page, t('browse.search.clear')).click()
   await expect(button(page, 'lether')).toBeVisible()
   await button(page, t('browse.search.forgetRecent')).click()
@@ -77,7 +75,7 @@ test('when search fails, the newest items of the category show instead', async (
   await page.route('**/api/listings?*', (route) => route.fulfill({ status: 500, body: '' }))
   await page.goto('/search?q=canvas&category=other')
   await expect(text(page, t('browse.search.fallback'))).toBeVisible()
-  await expect(card(page, input.title)).toBeVisible()
+  await expect(row(page, input.title)).toBeVisible()
 
   await page.unrouteAll()
   await button(page, t('common.retry')).click()
@@ -142,12 +140,12 @@ test('an item leads to similar ones and to more from its seller, and its link ca
   await expect(text(page, t('browse.pieces', { count: 12 }))).toBeVisible()
   await expect(text(page, t('shared.sizes.m3to6'))).toBeVisible()
   await expect(text(page, '75%')).toBeVisible()
-  await expect(card(page, 'Bath thermometer')).toBeVisible()
+  await expect(row(page, 'Bath thermometer')).toBeVisible()
 
   await button(page, t('browse.item.share')).click()
   await expect(text(page, t('browse.item.copied'))).toBeVisible()
   expect(await page.evaluate(() => navigator.clipboard.readText())).toBe(`${world.url}/item/${id}`)
-  await card(page, 'Leather changing bag').click()
+  await row(page, 'Leather changing bag').click()
   await expect(page.getByRole('heading', { name: 'Leather changing bag' })).toBeVisible()
 })
 
@@ -166,25 +164,25 @@ test('the feed pages on, keeps its place after Back, and only the saved item has
 
   await expect(async () => {
     await page.mouse.wheel(0, 1500)
-    await expect(card(page, 'Bag 10')).toBeInViewport({ timeout: 500 })
+    await expect(row(page, 'Bag 10')).toBeInViewport({ timeout: 500 })
   }).toPass()
   await expect(button(page, t('browse.save', { title: 'Bag 10' }))).toBeVisible()
-  await card(page, 'Bag 10').click()
+  await row(page, 'Bag 10').click()
   await button(page, t('common.back')).click()
-  await expect(card(page, 'Bag 10')).toBeInViewport()
+  await expect(row(page, 'Bag 10')).toBeInViewport()
 
   // A tap while the list is still moving.
-  await card(page, 'Bag 10').evaluate((element: HTMLElement) => {
+  await row(page, 'Bag 10').evaluate((element: HTMLElement) => {
     addEventListener('scroll', () => element.click(), { capture: true, once: true })
     element.closest('[tabindex="0"]:not(button, [role="button"])').scrollBy(0, -20)
   })
   await expect(button(page, t('browse.item.buy'))).toBeVisible()
   await page.waitForTimeout(500)
   await button(page, t('common.back')).click()
-  await expect(card(page, 'Bag 10')).toBeInViewport()
+  await expect(row(page, 'Bag 10')).toBeInViewport()
 
   await tab(page, t('common.tabs.Saved')).click()
-  await expect(card(page, 'Bag ')).toHaveText([/Bag 59/])
+  await expect(row(page, 'Bag ')).toHaveText([/Bag 59/])
 })
 
 test('a saved search and a saved item each bring a notice', async ({ world, openAs, t }) => {
@@ -205,7 +203,7 @@ test('a saved search and a saved item each bring a notice', async ({ world, open
 
   await page.goto('/inbox')
   for (const kind of ['searchMatched', 'priceDropped', 'backOnSale'])
-    await expect(card(page, t(`shared.notices.${kind}.title`))).toBeVisible()
+    await expect(row(page, t(`shared.notices.${kind}.title`))).toBeVisible()
   await page.goto('/saved')
   await tab(page, t('browse.saved.searches')).click()
   await button(page, t('browse.saved.deleteSearch', { search: 'bag' })).click()
@@ -215,8 +213,8 @@ test('a saved search and a saved item each bring a notice', async ({ world, open
 test('blocking a seller clears her from the feed until she is unblocked', async ({ world, openAs, t }) => {
   const { input } = await world.given.liveListing()
   const page = await openAs(await world.given.user())
-  await card(page, input.title).click()
-  await card(page, 'Mariam A.').click()
+  await row(page, input.title).click()
+  await row(page, 'Mariam A.').click()
   await button(page, t('browse.seller.block')).click()
   await button(page.getByRole('dialog'), t('browse.seller.block')).click()
   await expect(text(page, t('browse.seller.isBlocked'))).toBeVisible()
@@ -227,7 +225,7 @@ test('blocking a seller clears her from the feed until she is unblocked', async 
   await button(page, t('browse.seller.unblockName', { name: 'Mariam A.' })).click()
   await expect(text(page, t('browse.seller.noneBlocked'))).toBeVisible()
   await button(page, t('common.back')).click()
-  await expect(card(page, input.title)).toBeVisible()
+  await expect(row(page, input.title)).toBeVisible()
 })
 
 test('a reviewer dismisses one report and takes a listing down on another', async ({ world, openAs, t }) => {
@@ -245,9 +243,9 @@ test('a reviewer dismisses one report and takes a listing down on another', asyn
   await expect(text(page, t('browse.report.sent'))).toBeVisible()
 
   const desk = await openAs(await world.given.staff('reviewer'), '/staff/reports')
-  await card(desk, 'Fine bag').click()
+  await row(desk, 'Fine bag').click()
   await button(desk, t('browse.reports.dismiss')).click()
-  await card(desk, 'Torn bag').click()
+  await row(desk, 'Torn bag').click()
   await expect(text(desk, 'The strap is torn.')).toBeVisible()
   await button(desk, t('browse.reports.takeDown')).click()
   await field(desk, t('browse.reports.note')).fill('A torn strap cannot be sold.')

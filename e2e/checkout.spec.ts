@@ -2,9 +2,9 @@ import type { Page } from '@playwright/test'
 import * as api from '@tani/domain/api/index'
 import { TEST_CARDS } from '@tani/domain/card'
 import { unreliableProvider } from '../apps/server/test/support/unreliable-provider'
-import { aed, fillCard, headline, offer, payButton } from './support/buying'
+import { aed, fillCard, offer, payButton } from './support/buying'
 import { storedOn } from './support/device-storage'
-import { button, field, text } from './support/page'
+import { button, field, heading, text } from './support/page'
 import { expect, test } from './support/test'
 
 const provider = unreliableProvider()
@@ -62,7 +62,7 @@ test('faults show by their fields, Arabic digits pay, and no card stays in the b
   expect(await storedOn(page)).not.toMatch(CARD_TRACES)
 
   await page.goto(`/item/${listing.id}/checkout`)
-  await expect(headline(page, t('orders.next.buying.paid.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.paid.title'))).toBeVisible()
 })
 
 test('a payment tried offline is refused at once and is not sent on reconnecting', async ({
@@ -98,11 +98,11 @@ test('an unknown outcome is checked under one key until it is known', async ({ w
   await fillCard(page, t)
   await payButton(page, t, 325).click()
 
-  await expect(headline(page, t('checkout.checking.title'))).toBeVisible()
+  await expect(heading(page, t('checkout.checking.title'))).toBeVisible()
   await expect.poll(() => payments.length).toBeGreaterThan(1)
   provider.recover()
 
-  await expect(headline(page, t('orders.next.buying.paid.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.paid.title'))).toBeVisible()
   expect(new Set(payments).size).toBe(1)
   expect(charges()).toBe(1)
 })
@@ -116,7 +116,7 @@ test('a payment whose answer is lost on the way is found by checking again', asy
 
   await button(page, t('checkout.checking.again')).click()
 
-  await expect(headline(page, t('orders.next.buying.paid.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.paid.title'))).toBeVisible()
   expect(charges()).toBe(1)
 })
 
@@ -129,13 +129,13 @@ test('a reload during a payment goes on checking it', async ({ world, openAs, t 
   await charge.reached
 
   await page.reload()
-  await expect(headline(page, t('orders.next.buying.checking.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.checking.title'))).toBeVisible()
   charge.release()
   // The provider may have been given up on by now, which leaves the payment to the reconciling job.
   world.clock.advance({ minutes: 1 })
   await world.runDueJobs()
 
-  await expect(headline(page, t('orders.next.buying.paid.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.paid.title'))).toBeVisible()
   expect(charges()).toBe(1)
 })
 
@@ -152,5 +152,5 @@ test('a new price is shown and agreed to before anything is charged', async ({ w
   expect(charges()).toBe(0)
   await button(page, t('checkout.changed.agree')).click()
   await payButton(page, t, 375).click()
-  await expect(headline(page, t('orders.next.buying.paid.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.paid.title'))).toBeVisible()
 })

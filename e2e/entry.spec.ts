@@ -1,4 +1,5 @@
 import { gzipSync } from 'node:zlib'
+import { row } from './support/page'
 import { expect, test } from './support/test'
 
 const BUDGET_BYTES = 400_000
@@ -9,9 +10,7 @@ test('Home shows its first photo on no more than 400 kB of gzipped script, its w
 }) => {
   const { input } = await world.given.liveListing()
   const page = await openAs(null)
-  await expect(
-    page.getByRole('button').filter({ hasText: input.title }).locator('img[src*="/api/photos/"]'),
-  ).toBeVisible()
+  await expect(row(page, input.title).locator('img[src*="/api/photos/"]')).toBeVisible()
 
   const fetched = await page.evaluate(() =>
     performance.getEntriesByType('resource').map((entry) => entry.name),

@@ -1,8 +1,8 @@
 import * as api from '@tani/domain/api/index'
 import { PURGE_DELAY_MS } from '@tani/domain/account'
-import { aed, headline } from './support/buying'
+import { aed } from './support/buying'
 import { storedOn } from './support/device-storage'
-import { button, field, text } from './support/page'
+import { button, field, heading, row, text } from './support/page'
 import { expect, test } from './support/test'
 
 test("a buyer cancels and is refunded, and her order outlives the seller's account", async ({
@@ -12,20 +12,16 @@ test("a buyer cancels and is refunded, and her order outlives the seller's accou
 }) => {
   const { id, buyer, seller, listing } = await world.given.paidOrder()
   const page = await openAs(buyer, '/orders')
-  await page.getByRole('button').filter({ hasText: listing.input.title }).click()
+  await row(page, listing.input.title).click()
 
   await button(page, t('orders.backOut.cancel.action')).click()
   await button(page, t('orders.backOut.cancel.confirm')).click()
   await expect(text(page, t('orders.events.cancel'))).toBeVisible()
   await world.runDueJobs()
 
-  await expect(
-    headline(page, t('orders.next.buying.refundMade.title', { amount: aed(t, 325) })),
-  ).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.refundMade.title', { amount: aed(t, 325) }))).toBeVisible()
   await button(page, t('common.back')).click()
-  await expect(page.getByRole('button').filter({ hasText: listing.input.title })).toContainText(
-    t('orders.status.cancelled'),
-  )
+  await expect(row(page, listing.input.title)).toContainText(t('orders.status.cancelled'))
 
   await seller.call(api.requestDeletion, {})
   world.clock.advance({ ms: PURGE_DELAY_MS })
@@ -42,11 +38,11 @@ test('once a pickup is scheduled only the seller can back out', async ({ world, 
 
   const selling = await openAs(seller, '/orders')
   await selling.getByRole('tab', { name: t('orders.sides.selling') }).click()
-  await selling.getByRole('button').filter({ hasText: listing.input.title }).click()
+  await row(selling, listing.input.title).click()
   await button(selling, t('orders.backOut.cannotSupply.action')).click()
   await button(selling, t('orders.backOut.cannotSupply.confirm')).click()
 
-  await expect(headline(selling, t('orders.next.selling.undone.title'))).toBeVisible()
+  await expect(heading(selling, t('orders.next.selling.undone.title'))).toBeVisible()
   await expect(text(buying, t('orders.events.cannotSupply'))).toBeVisible()
 })
 
@@ -58,9 +54,9 @@ test('an order that was only listed opens offline, after a restart', async ({ wo
 
   await page.context().setOffline(true)
   await page.reload()
-  await page.getByRole('button').filter({ hasText: listing.input.title }).click()
+  await row(page, listing.input.title).click()
 
-  await expect(headline(page, t('orders.next.buying.pickedUp.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.pickedUp.title'))).toBeVisible()
   await expect(text(page, t('common.offlineSaved'))).toBeVisible()
 })
 

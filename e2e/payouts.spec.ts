@@ -1,7 +1,7 @@
 import * as api from '@tani/domain/api/index'
 import { IBAN } from '../apps/server/test/support/given'
 import { claimedPayout } from '../apps/server/test/support/given-finance'
-import { button, field, text } from './support/page'
+import { button, field, row, text } from './support/page'
 import { expect, test } from './support/test'
 import { SIZES } from './support/tour'
 
@@ -13,7 +13,7 @@ test("at a desk, an admin releases a colleague's claim, pays by keyboard, and de
   const { id, finance } = await claimedPayout(world)
   const page = await openAs(await world.given.staff('admin'), '/staff/payouts', { viewport: SIZES.wide })
   await page.getByRole('tab', { name: t('finance.states.claimed') }).click()
-  await page.getByRole('button').filter({ hasText: '1001' }).waitFor()
+  await row(page, '1001').waitFor()
   await page.keyboard.press('j')
   await button(page, t('finance.steps.release')).click()
   await expect(text(page, IBAN)).toHaveCount(0)

@@ -1,12 +1,9 @@
 import * as api from '@tani/domain/api/index'
-import type { Page } from '@playwright/test'
 import { notice, recalledItem } from '../apps/server/test/support/given-recalls'
-import { button, field, text } from './support/page'
-import { answer } from './support/selling'
+import { answer, button, field, heading, row, text } from './support/page'
 import { expect, test } from './support/test'
 
 const WIDE = { viewport: { width: 1440, height: 900 }, isMobile: false, hasTouch: false }
-const heading = (page: Page, name: string) => page.getByRole('heading', { name, exact: true })
 
 test('a reviewer clears the queue from the keyboard, a clean listing in two keys', async ({
   world,
@@ -83,7 +80,7 @@ test('a listing that a colleague has open is skipped, and offers no decision', a
   await (await world.given.user('reviewer')).call(api.claimListing, { id: taken.id })
   const page = await openAs(await world.given.user('reviewer'), '/staff/review', WIDE)
   await expect(heading(page, 'Wooden blocks')).toBeVisible()
-  await page.getByRole('button').filter({ hasText: 'Stacking rings' }).click()
+  await row(page, 'Stacking rings').click()
   await expect(text(page, t('review.desk.claimedHint'))).toBeVisible()
   await expect(button(page, t('review.decide.approve'))).toBeHidden()
 })

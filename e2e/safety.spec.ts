@@ -1,8 +1,8 @@
 import * as api from '@tani/domain/api/index'
 import type { Page } from '@playwright/test'
 import { notice, recalledItem, UAE_CSV } from '../apps/server/test/support/given-recalls'
-import { button, field, text } from './support/page'
-import { answer, fillListing, radio } from './support/selling'
+import { answer, button, chooseTable, field, radio, row, text } from './support/page'
+import { fillListing } from './support/selling'
 import { expect, test } from './support/test'
 
 const question = (page: Page, name: string) => page.getByRole('radiogroup', { name })
@@ -66,7 +66,7 @@ test('staff add a recall and confirm it, and the parent who bought the item is t
   await expect(text(page, t('safety.add.done'))).toBeVisible()
   await world.runDueJobs()
 
-  await page.getByRole('button').filter({ hasText: recalledItem.title }).click()
+  await row(page, recalledItem.title).click()
   await button(page, t('safety.match.confirm')).click()
   await answer(page, t('safety.match.yes')).click()
   await expect(text(page, t('safety.desk.noMatches'))).toBeVisible()
@@ -78,20 +78,12 @@ test('staff add a recall and confirm it, and the parent who bought the item is t
 test('an admin imports a list and sees the row that was left out', async ({ world, openAs, t }) => {
   const page = await openAs(await world.given.staff('admin'), '/staff/recalls')
   await button(page, t('safety.import.open')).click()
-  const [chooser] = await Promise.all([
-    page.waitForEvent('filechooser'),
-    button(page, t('safety.import.choose')).click(),
-  ])
-  await chooser.setFiles({
-    name: 'list.csv',
-    mimeType: 'text/csv',
-    buffer: Buffer.from(`${UAE_CSV}2026/16,soon,Mirza,Cot`),
-  })
+  await chooseTable(button(page, t('safety.import.choose')), Buffer.from(`${UAE_CSV}2026/16,soon,Mirza,Cot`))
   await expect(text(page, t('safety.import.faults.date', { row: 4 }))).toBeVisible()
   await answer(page, t('common.close')).click()
 
   await page.getByRole('tab', { name: t('safety.desk.list') }).click()
   await field(page, t('safety.desk.search')).fill('mirza')
-  await page.getByRole('button').filter({ hasText: 'Mirza Breeze stroller' }).click()
+  await row(page, 'Mirza Breeze stroller').click()
   await expect(text(page, 'The brake can slip, or stick.')).toBeVisible()
 })

@@ -1,8 +1,8 @@
 import type { Page } from '@playwright/test'
 import * as api from '@tani/domain/api/index'
 import { standingAlone, storedOn } from './support/device-storage'
-import { button, choosePictures, field, text } from './support/page'
-import { answer, fillListing, listingCard, newestListing, submitListing } from './support/selling'
+import { answer, button, choosePictures, field, row, text } from './support/page'
+import { fillListing, newestListing, submitListing } from './support/selling'
 import { signIn } from './support/sign-in'
 import { expect, test } from './support/test'
 
@@ -34,7 +34,7 @@ test('offline, a draft keeps its words and photos through a restart, but not its
   await page.context().setOffline(false)
   await page.goto('/sell')
   expect((await seller.call(api.listMyListings, {})).items).toEqual([])
-  await expect(listingCard(page, TITLE)).toContainText(t('sell.states.draft'))
+  await expect(row(page, TITLE)).toContainText(t('sell.states.draft'))
   await button(page, t('sell.draft.continue')).click()
   await expect(button(page, t('sell.photos.cover')).locator('img')).toHaveJSProperty('naturalWidth', 640)
   await button(page, t('sell.form.submit')).click()

@@ -1,7 +1,7 @@
 import * as api from '@tani/domain/api/index'
 import { aed } from './support/buying'
-import { button, choosePictures, field, text } from './support/page'
-import { answer, fillListing, newestListing, radio, submitListing, toggle } from './support/selling'
+import { answer, button, choosePictures, field, radio, text, toggle } from './support/page'
+import { fillListing, newestListing, submitListing } from './support/selling'
 import { expect, test } from './support/test'
 
 test('amounts are read as people type them, and the payout follows', async ({ world, openAs, t }) => {

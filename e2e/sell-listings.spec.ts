@@ -2,8 +2,8 @@ import * as api from '@tani/domain/api/index'
 import { LISTING_STATES } from '@tani/domain/listing'
 import { listingIn } from '../apps/server/test/support/given-selling'
 import { aed } from './support/buying'
-import { button, field, text } from './support/page'
-import { answer, listingCard, newestListing, radio } from './support/selling'
+import { answer, button, field, radio, row, text } from './support/page'
+import { newestListing } from './support/selling'
 import { expect, test } from './support/test'
 
 const TITLE = 'Canvas changing bag'
@@ -30,7 +30,7 @@ test('My listings shows each state under its tab, with the steps that are open',
   const anyAction = ['lowerPrice', 'edit', 'relist', 'viewOrder'].map((action) => t(`sell.actions.${action}`))
   for (const state of LISTING_STATES) {
     await page.getByRole('tab', { name: t(`sell.states.${state}`), exact: true }).click()
-    await expect(listingCard(page, TITLE)).toHaveText([new RegExp(t(`sell.states.${state}`))])
+    await expect(row(page, TITLE)).toHaveText([new RegExp(t(`sell.states.${state}`))])
     await expect(page.getByRole('button', { name: new RegExp(`^(${anyAction.join('|')})$`) })).toHaveText(
       buttons[state].map((action) => t(`sell.actions.${action}`)),
     )
@@ -41,7 +41,7 @@ test('My listings shows each state under its tab, with the steps that are open',
 test('a listing is withdrawn, relisted, taken out of review and deleted', async ({ world, openAs, t }) => {
   const { seller } = await world.given.liveListing()
   const page = await openAs(seller, '/sell')
-  const isIn = (state: string) => expect(listingCard(page, TITLE)).toContainText(t(`sell.states.${state}`))
+  const isIn = (state: string) => expect(row(page, TITLE)).toContainText(t(`sell.states.${state}`))
   async function leave(exit: string) {
     await button(page, t('sell.mine.more', { title: TITLE })).click()
     await answer(page, t(`sell.actions.${exit}`)).click()
@@ -103,8 +103,8 @@ test('saves and declined offers lead to a lower price, which may need a new mini
   await buyer.call(api.saveItem, { id })
   for (const amountAed of [150, 180]) await buyer.call(api.makeOffer, { id, revision, amountAed })
   const page = await openAs(seller, '/sell')
-  await expect(listingCard(page, TITLE)).toContainText(t('sell.mine.saves', { count: 1 }))
-  await expect(listingCard(page, TITLE)).toContainText(t('sell.mine.declined', { count: 2 }))
+  await expect(row(page, TITLE)).toContainText(t('sell.mine.saves', { count: 1 }))
+  await expect(row(page, TITLE)).toContainText(t('sell.mine.declined', { count: 2 }))
 
   await button(page, t('sell.actions.lowerPrice')).click()
   const price = field(page, t('sell.lower.price'))
@@ -119,7 +119,7 @@ test('saves and declined offers lead to a lower price, which may need a new mini
   )
   await field(page, t('sell.minimum.label')).fill('170')
   await submit.click()
-  await expect(listingCard(page, TITLE)).toContainText(t('sell.states.inReview'))
+  await expect(row(page, TITLE)).toContainText(t('sell.states.inReview'))
   const changed = { priceAed: 200, state: 'inReview', revision: 2, actions: ['edit', 'cancelReview'] }
   expect(await newestListing(seller)).toEqual({ ...before, ...changed })
 })

@@ -1,5 +1,5 @@
 import * as api from '@tani/domain/api/index'
-import { button, field, text } from './support/page'
+import { button, field, row, text } from './support/page'
 import { expect, test } from './support/test'
 
 test('an admin finds a parent by email and makes her a reviewer of car seats', async ({
@@ -10,12 +10,11 @@ test('an admin finds a parent by email and makes her a reviewer of car seats', a
   const admin = await world.given.staff('admin')
   const parent = await world.given.user()
   const page = await openAs(admin, '/staff/roles')
-  const row = (email: string) => page.getByRole('button').filter({ hasText: email })
-  await expect(row(admin.email)).toBeVisible()
-  await expect(row(parent.email)).toBeHidden()
+  await expect(row(page, admin.email)).toBeVisible()
+  await expect(row(page, parent.email)).toBeHidden()
 
   await field(page, t('users.findByEmail')).fill(`${parent.email.toUpperCase()} `)
-  await row(parent.email).click()
+  await row(page, parent.email).click()
   await page.getByRole('switch', { name: t('users.roles.names.reviewer') }).click()
   await page.getByRole('checkbox', { name: t('shared.categories.carSeats') }).click()
   await button(page, t('users.roles.save')).click()
@@ -37,7 +36,7 @@ test('the Users desk revokes and grants the badge, and suspends an account', asy
   const admin = await world.given.staff('admin')
   const record = () => admin.call(api.getUser, { id: seller.id })
   const page = await openAs(admin, '/staff/users')
-  await page.getByRole('button').filter({ hasText: seller.email }).click()
+  await row(page, seller.email).click()
 
   await button(page, t('users.acts.revoke.action')).click()
   await button(page, t('users.acts.revoke.confirm')).click()

@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test'
 import { aed, fillCard, offer, payButton } from './support/buying'
-import { button, choosePictures, field, text } from './support/page'
-import { answer, fillListing, radio } from './support/selling'
+import { answer, button, choosePictures, field, radio, row, text } from './support/page'
+import { fillListing } from './support/selling'
 import { signIn } from './support/sign-in'
 import { expect, test } from './support/test'
 
@@ -10,8 +10,6 @@ test('a whole sale on an empty server, from sign-up to payout, through the scree
   openAs,
   t,
 }) => {
-  const row = (page: Page, words: string) => page.getByRole('button').filter({ hasText: words }).first()
-
   async function join(email: string, name: string, path: string) {
     const page = await openAs(null, path)
     await signIn(page, t, world, email)
@@ -26,7 +24,9 @@ test('a whole sale on an empty server, from sign-up to payout, through the scree
   }
 
   async function addAddress(page: Page, purpose: string) {
-    await row(page, t(`profile.address.${purpose}.add`)).click()
+    await row(page, t(`profile.address.${purpose}.add`))
+      .first()
+      .click()
     const parts = { label: 'Home', area: 'Mirdif', street: 'Street 6', building: 'Villa 14' }
     for (const [part, value] of Object.entries(parts))
       await field(page, t(`profile.address.${part}`)).fill(value)
@@ -46,13 +46,13 @@ test('a whole sale on an empty server, from sign-up to payout, through the scree
   await button(seller, t('sell.sent.done')).click()
 
   const staff = await join('admin@example.com', 'Noura Hassan', '/staff/review')
-  await row(staff, 'Canvas changing bag').click()
+  await row(staff, 'Canvas changing bag').first().click()
   await button(staff, t('review.decide.approve')).click()
   await expect(text(staff, t('review.queue.empty'))).toBeVisible()
 
   const buyer = await join('buyer@example.com', 'Sara Yousef', '/profile')
   await buyer.goto('/search?q=nappy bag')
-  await row(buyer, 'Canvas changing bag').click()
+  await row(buyer, 'Canvas changing bag').first().click()
   await button(buyer, t('browse.item.offer')).click()
   await offer(buyer, t, 230)
   await addAddress(buyer, 'delivery')
@@ -61,7 +61,7 @@ test('a whole sale on an empty server, from sign-up to payout, through the scree
   await expect(buyer).toHaveURL(/\/orders\/./)
 
   await staff.goto('/staff/logistics')
-  await row(staff, 'Canvas changing bag').click()
+  await row(staff, 'Canvas changing bag').first().click()
   for (const leg of ['pickup', 'delivery']) {
     await button(staff, t(`logistics.window.set.${leg}`)).click()
     await answer(staff, t('logistics.window.save')).click()
@@ -81,7 +81,7 @@ test('a whole sale on an empty server, from sign-up to payout, through the scree
   await world.runDueJobs()
   const amount = aed(t, 196)
   await staff.reload()
-  await row(staff, amount).click()
+  await row(staff, amount).first().click()
   await button(staff, t('finance.steps.claim', { amount })).click()
   await button(staff, t('finance.steps.send')).click()
   await field(staff, t('finance.bankRef')).fill('FT27008K4Q')

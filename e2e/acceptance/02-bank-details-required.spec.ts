@@ -1,6 +1,6 @@
 import * as api from '@tani/domain/api/index'
-import { button, field, text } from '../support/page'
-import { fillListing, listingCard } from '../support/selling'
+import { button, field, row, text } from '../support/page'
+import { fillListing } from '../support/selling'
 import { expect, test } from '../support/test'
 
 test('check 2: a seller without an IBAN is sent to bank details, then submits', async ({
@@ -23,7 +23,7 @@ test('check 2: a seller without an IBAN is sent to bank details, then submits', 
   await button(page, t('sell.form.submit')).click()
   await button(page, t('sell.sent.done')).click()
 
-  const card = listingCard(page, 'Canvas changing bag')
+  const card = row(page, 'Canvas changing bag')
   await expect(card).toContainText(t('sell.states.inReview'))
   await expect(text(page, t('sell.draft.onDevice'))).toBeHidden()
   expect((await seller.call(api.listMyListings, {})).items).toMatchObject([

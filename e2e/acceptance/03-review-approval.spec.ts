@@ -1,4 +1,4 @@
-import { button, text } from '../support/page'
+import { button, row, text } from '../support/page'
 import { listening } from '../support/sign-in'
 import { expect, test } from '../support/test'
 
@@ -16,7 +16,7 @@ test('check 3: an approved listing is in Home within a minute and in Search, and
   await expect(text(shopper, t('browse.home.empty'))).toBeVisible()
 
   const desk = await openAs(await world.given.staff('reviewer'), '/staff/review')
-  await desk.getByRole('button').filter({ hasText: 'Canvas changing bag' }).click()
+  await row(desk, 'Canvas changing bag').click()
   await button(desk, t('review.decide.approve')).click()
 
   await expect(phone.getByRole('status')).toContainText(t('shared.notices.listingApproved.title'))

@@ -1,5 +1,6 @@
-import { button, choosePictures, field, text } from '../support/page'
-import { answer, listingCard, newestListing, submitListing } from '../support/selling'
+import { answer, button, choosePictures, field, row, text } from '../support/page'
+import { newestListing, submitListing } from '../support/selling'
+import { listening } from '../support/sign-in'
 import { expect, test } from '../support/test'
 
 const NOTE = 'Add photo of label'
@@ -11,7 +12,7 @@ test('check 4: the seller sees the note, edits the listing, and it returns to In
 }) => {
   const { id, seller, input } = await world.given.listingInReview()
   const page = await openAs(seller, '/')
-  await page.waitForFunction(() => JSON.stringify(localStorage).includes('noticesSeen'))
+  await listening(page)
 
   const desk = await openAs(await world.given.staff('reviewer'), `/staff/review/${id}`)
   await desk.getByRole('button', { name: t('review.decide.requestChanges') }).click()
@@ -19,7 +20,7 @@ test('check 4: the seller sees the note, edits the listing, and it returns to In
   await answer(desk, t('review.refuse.send.requestChanges')).click()
 
   await button(page, t('notices.view')).click()
-  await expect(listingCard(page, input.title)).toContainText(t('sell.states.changesRequested'))
+  await expect(row(page, input.title)).toContainText(t('sell.states.changesRequested'))
   await expect(text(page.getByRole('main'), NOTE)).toBeVisible()
   await button(page, t('sell.actions.edit')).click()
   await choosePictures(button(page, t('common.photos.choose')))
@@ -27,7 +28,7 @@ test('check 4: the seller sees the note, edits the listing, and it returns to In
   await submitListing(page, t)
   await button(page, t('sell.sent.done')).click()
 
-  await expect(listingCard(page, input.title)).toContainText(t('sell.states.inReview'))
+  await expect(row(page, input.title)).toContainText(t('sell.states.inReview'))
   await expect(text(page.getByRole('main'), NOTE)).toBeHidden()
   expect(await newestListing(seller)).toMatchObject({
     id,

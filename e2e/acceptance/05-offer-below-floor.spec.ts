@@ -1,6 +1,6 @@
 import { aed, offer } from '../support/buying'
 import { standingAlone, storedOn } from '../support/device-storage'
-import { button, text } from '../support/page'
+import { button, row, text } from '../support/page'
 import { expect, test } from '../support/test'
 
 test('check 5: an offer of 200 is declined, and 220 is nowhere on the device', async ({
@@ -20,7 +20,7 @@ test('check 5: an offer of 200 is declined, and 220 is nowhere on the device', a
     socket.on('framereceived', ({ payload }) => received.push(String(payload))),
   )
   await page.goto('/')
-  await page.getByRole('button').filter({ hasText: listing.input.title }).click()
+  await row(page, listing.input.title).click()
   await button(page, t('browse.item.offer')).click()
   await expect(text(page, t('offer.left', { count: 3 }))).toBeVisible()
 

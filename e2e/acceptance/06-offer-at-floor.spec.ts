@@ -1,5 +1,5 @@
-import { aed, fillCard, headline, offer, payButton } from '../support/buying'
-import { button, text } from '../support/page'
+import { aed, fillCard, offer, payButton } from '../support/buying'
+import { button, heading, text } from '../support/page'
 import { expect, test } from '../support/test'
 
 test('check 6: an offer of 230 is accepted, costs 255, and reserves the item', async ({
@@ -24,5 +24,5 @@ test('check 6: an offer of 230 is accepted, costs 255, and reserves the item', a
 
   await fillCard(page, t)
   await payButton(page, t, 255).click()
-  await expect(headline(page, t('orders.next.buying.paid.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.paid.title'))).toBeVisible()
 })

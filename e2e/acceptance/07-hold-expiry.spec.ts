@@ -1,5 +1,5 @@
 import { aed, offer, payButton } from '../support/buying'
-import { button, text } from '../support/page'
+import { button, row, text } from '../support/page'
 import { expect, test } from '../support/test'
 
 test('check 7: an accepted offer left unpaid for 30 minutes returns the item to Live', async ({
@@ -22,7 +22,7 @@ test('check 7: an accepted offer left unpaid for 30 minutes returns the item to 
   await world.runDueJobs()
 
   await other.reload()
-  await other.getByRole('button').filter({ hasText: listing.input.title }).click()
+  await row(other, listing.input.title).click()
   await expect(button(other, t('browse.item.buy'))).toBeEnabled()
   await expect(text(page, t('checkout.changed.title', { total: aed(t, 325) }))).toBeVisible()
   await expect(page.getByRole('timer')).toBeHidden()

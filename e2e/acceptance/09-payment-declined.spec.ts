@@ -1,7 +1,7 @@
 import * as api from '@tani/domain/api/index'
 import { TEST_CARDS } from '@tani/domain/card'
-import { fillCard, headline, payButton } from '../support/buying'
-import { button, field, text } from '../support/page'
+import { fillCard, payButton } from '../support/buying'
+import { button, field, heading, row, text } from '../support/page'
 import { expect, test } from '../support/test'
 
 test('check 9: a declined card shows an error, and the item stays Live', async ({ world, openAs, t }) => {
@@ -17,9 +17,9 @@ test('check 9: a declined card shows an error, and the item stays Live', async (
   await expect(text(page, t('errors.codes.card_declined'))).toBeVisible()
   expect(await buyer.call(api.getListing, { id: listing.id })).toMatchObject({ state: 'live' })
   const other = await openAs(null)
-  await expect(other.getByRole('button').filter({ hasText: listing.input.title })).toBeVisible()
+  await expect(row(other, listing.input.title)).toBeVisible()
 
   await field(page, t('checkout.card.number')).fill(TEST_CARDS.pays)
   await payButton(page, t, 325).click()
-  await expect(headline(page, t('orders.next.buying.paid.title'))).toBeVisible()
+  await expect(heading(page, t('orders.next.buying.paid.title'))).toBeVisible()
 })

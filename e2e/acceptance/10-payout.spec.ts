@@ -1,5 +1,5 @@
 import { IBAN } from '../../apps/server/test/support/given'
-import { button, field, text } from '../support/page'
+import { button, field, row, text } from '../support/page'
 import { expect, test } from '../support/test'
 
 test('check 10: 48 hours after delivery 196 AED is due, and once it is sent the seller sees the bank reference', async ({
@@ -21,7 +21,7 @@ test('check 10: 48 hours after delivery 196 AED is due, and once it is sent the 
   await expect(text(phone, t('orders.next.selling.payoutDue.title', { amount }))).toBeVisible()
 
   await desk.reload()
-  await desk.getByRole('button').filter({ hasText: amount }).click()
+  await row(desk, amount).click()
   await button(desk, t('finance.steps.claim', { amount })).click()
   await expect(text(desk, IBAN)).toBeVisible()
   await button(desk, t('finance.steps.send')).click()

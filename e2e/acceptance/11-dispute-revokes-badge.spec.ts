@@ -1,5 +1,5 @@
-import { aed, headline } from '../support/buying'
-import { button, choosePictures, field, text } from '../support/page'
+import { aed } from '../support/buying'
+import { button, choosePictures, field, heading, row, text } from '../support/page'
 import { expect, test } from '../support/test'
 
 test("check 11: an upheld dispute refunds the order and takes the seller's badge", async ({
@@ -24,17 +24,17 @@ test("check 11: an upheld dispute refunds the order and takes the seller's badge
   await uploaded
   await expect(button(buyer, t('orders.report.send'))).not.toHaveAttribute('aria-busy', 'true')
   await button(buyer, t('orders.report.send')).click()
-  await expect(headline(buyer, t('orders.next.buying.disputed.title'))).toBeVisible()
+  await expect(heading(buyer, t('orders.next.buying.disputed.title'))).toBeVisible()
 
   const selling = await openAs(seller, `/orders/${order.id}`)
   await button(selling, t('orders.answer.title')).click()
   await field(selling, t('orders.answer.text')).fill('It closed when I packed it.')
   await button(selling, t('orders.answer.send')).click()
-  await expect(headline(selling, t('orders.next.selling.disputed.title'))).toBeVisible()
+  await expect(heading(selling, t('orders.next.selling.disputed.title'))).toBeVisible()
   await expect(button(selling, t('orders.answer.title'))).toBeHidden()
 
   const desk = await openAs(await world.given.staff('reviewer'), '/staff/disputes')
-  await desk.getByRole('button').filter({ hasText: order.listing.input.title }).click()
+  await row(desk, order.listing.input.title).click()
   await expect(text(desk, 'It closed when I packed it.')).toBeVisible()
   for (const kind of ['listing', 'pickup', 'delivery', 'dispute'])
     await expect(desk.getByRole('button', { name: t(`disputes.photos.${kind}`) }).first()).toBeVisible()

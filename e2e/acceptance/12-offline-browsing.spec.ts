@@ -1,10 +1,10 @@
-import { button, text } from '../support/page'
+import { button, row, text } from '../support/page'
 import { expect, test } from '../support/test'
 
 test('check 12: offline, the saved feed shows and Make offer says so', async ({ world, openAs, t }) => {
   const { input } = await world.given.liveListing()
   const page = await openAs(await world.given.user(), '/', { serviceWorkers: 'allow' })
-  const card = page.getByRole('button').filter({ hasText: input.title })
+  const card = row(page, input.title)
   await expect(card).toBeVisible()
   await page.waitForFunction(() => navigator.serviceWorker.controller !== null, null, { timeout: 60_000 })
   await page.waitForFunction(

@@ -22,6 +22,3 @@ export async function fillCard(
 
 export const payButton = (page: Page, t: Translate, totalAed: number) =>
   button(page, t('checkout.pay', { total: aed(t, totalAed) }))
-
-/** Matches the card at the head of Order detail. */
-export const headline = (page: Page, words: string) => page.getByRole('heading', { name: words, exact: true })

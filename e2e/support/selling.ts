@@ -1,16 +1,8 @@
-import type { Locator, Page } from '@playwright/test'
+import type { Page } from '@playwright/test'
 import * as api from '@tani/domain/api/index'
 import type { Person } from '../../apps/server/test/support/given'
-import { button, choosePictures, field } from './page'
+import { button, choosePictures, field, radio, toggle } from './page'
 import type { Translate } from './wording'
-
-export const radio = (within: Page | Locator, name: string) =>
-  within.getByRole('radio', { name, exact: true })
-
-export const toggle = (page: Page, name: string) => page.getByRole('switch', { name })
-
-/** A button in the question or sheet that is open. */
-export const answer = (page: Page, name: string) => button(page.getByRole('dialog').last(), name)
 
 type Item = { title?: string; price?: string; minimum?: string; photos?: number }
 
@@ -37,6 +29,3 @@ export async function newestListing(seller: Person) {
   const { items } = await seller.call(api.listMyListings, {})
   return seller.call(api.getMyListing, { id: items[0]?.id ?? '' })
 }
-
-/** The head of a card in My listings, which names its price, state and title. */
-export const listingCard = (page: Page, title: string) => page.getByRole('button').filter({ hasText: title })

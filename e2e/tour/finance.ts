@@ -7,8 +7,7 @@ import {
   ibanChange,
   sentPayout,
 } from '../../apps/server/test/support/given-finance'
-import { chooseTable } from '../support/finance'
-import { button } from '../support/page'
+import { button, chooseTable } from '../support/page'
 import type { TourStop } from '../support/tour'
 
 export const stops: TourStop[] = [

@@ -1,8 +1,8 @@
 import * as api from '@tani/domain/api/index'
 import { LISTING_STATES } from '@tani/domain/listing'
 import { listingIn } from '../../apps/server/test/support/given-selling'
-import { button, field } from '../support/page'
-import { fillListing, toggle } from '../support/selling'
+import { button, field, toggle } from '../support/page'
+import { fillListing } from '../support/selling'
 import type { TourStop } from '../support/tour'
 
 type Path = Exclude<TourStop['path'], string>

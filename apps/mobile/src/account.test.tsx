@@ -6,11 +6,11 @@ import { act, fireEvent, render, screen, waitFor } from '@testing-library/react-
 import * as Notifications from 'expo-notifications'
 import * as SecureStore from 'expo-secure-store'
 import { Linking } from 'react-native'
+import { plainStorage } from '../test/plain-storage'
 import { standInServer } from '../test/stand-in-server'
 import { App } from './App'
 import { dropSession, keepSession } from './data/session'
 import { sessionSlot } from './device/secure-store'
-import { storage } from './device/storage'
 
 const SLOW = { timeout: 60_000 }
 const TOKEN = 'a-session-token'
@@ -95,12 +95,7 @@ test('a newcomer signs in, and her token is kept in the keychain and sent in no 
   ])
   expect(server.requestsTo(updateMe)[0]?.body).toMatchObject({ emirate: 'ajman', acceptTerms: true })
   expect(SecureStore.getItem('session')).toContain(TOKEN)
-  expect(
-    storage
-      .getAllKeys()
-      .map((key) => storage.getString(key))
-      .join(),
-  ).not.toContain(TOKEN)
+  expect(plainStorage()).not.toContain(TOKEN)
 
   const socket = server.sockets.at(-1)
   socket?.onopen?.()

@@ -7,6 +7,7 @@ import { AppError } from '@tani/domain/errors'
 import { holdDeadline } from '@tani/domain/hold'
 import { act, fireEvent, render, screen } from '@testing-library/react-native'
 import { Linking } from 'react-native'
+import { plainStorage } from '../test/plain-storage'
 import { CONNECTION_LOST, standInServer } from '../test/stand-in-server'
 import { App } from './App'
 import { cache } from './data/cache'
@@ -53,11 +54,6 @@ const press = async (words: string) => fireEvent.press(await shown(words))
 const type = async (label: string, text: string) =>
   fireEvent.changeText(await screen.findByLabelText(label, {}, PATIENCE), text)
 const paymentKeys = () => server.requestsTo(pay).map(({ headers }) => headers['Idempotency-Key'])
-const onDisk = () =>
-  storage
-    .getAllKeys()
-    .map((key) => storage.getString(key))
-    .join()
 
 function open(screenName: string) {
   jest.spyOn(Linking, 'getInitialURL').mockResolvedValue(`tani://item/${ID}/${screenName}`)
@@ -120,8 +116,8 @@ test('a declined offer, an accepted one, and paying that price', async () => {
       card: { number: '4242 4242 4242 4242', expMonth: 8, expYear: 2039, cvc: '737' },
     },
   ])
-  expect(onDisk()).toContain(LISTING.title)
-  expect(onDisk()).not.toMatch(/4242|cvc/)
+  expect(plainStorage()).toContain(LISTING.title)
+  expect(plainStorage()).not.toMatch(/4242|cvc/)
 })
 
 test('a refusal is followed by a new key, and a lost answer by the same one', async () => {

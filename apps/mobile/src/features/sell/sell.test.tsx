@@ -11,10 +11,10 @@ import { Image } from 'expo-image'
 import * as ImagePicker from 'expo-image-picker'
 import * as SecureStore from 'expo-secure-store'
 import { Linking } from 'react-native'
+import { plainStorage } from '../../../test/plain-storage'
 import { CONNECTION_LOST, standInServer } from '../../../test/stand-in-server'
 import { App } from '../../App'
 import { keepSession } from '../../data/session'
-import { storage } from '../../device/storage'
 
 jest.mock('expo-image-picker')
 jest.mock('expo-camera', () => ({
@@ -95,9 +95,8 @@ test('with the camera denied she sells from the gallery, and only the keychain e
   await fillIn()
   expect(screen.getByText('Camera access is off, so we opened your gallery.')).toBeOnTheScreen()
   expect(ImagePicker.launchCameraAsync).not.toHaveBeenCalled()
-  const plainStorage = storage.getAllKeys().map((key) => storage.getString(key))
-  expect(plainStorage.join()).toContain('Canvas changing bag')
-  expect(plainStorage.join()).not.toMatch(/\b17351\b/)
+  expect(plainStorage()).toContain('Canvas changing bag')
+  expect(plainStorage()).not.toMatch(/\b17351\b/)
   expect(SecureStore.getItem('secrets')).toMatch(/\b17351\b/)
 
   await press('Submit for review')

@@ -138,3 +138,14 @@ test('a keystore that cannot open the session counts as signed out', () => {
   sessionSlot.write(TOKEN)
   expect([sessionSlot.read(), sessionSlot.read()]).toEqual([null, TOKEN])
 })
+
+test('a value that the keychain refuses is held in memory, in place of the older one', async () => {
+  sessionSlot.write('older')
+  jest.mocked(SecureStore.setItem).mockImplementationOnce(() => {
+    throw new Error('Could not encrypt the value')
+  })
+  sessionSlot.write(TOKEN)
+  expect([sessionSlot.read(), SecureStore.getItem('session')]).toEqual([TOKEN, null])
+  await sessionSlot.erase()
+  expect(sessionSlot.read()).toBeNull()
+})

@@ -10,7 +10,7 @@ jest.mock('expo-secure-store', () => {
   const keychain = new Map()
   return {
     getItem: jest.fn((key) => keychain.get(key) ?? null),
-    setItem: (key, value) => void keychain.set(key, value),
+    setItem: jest.fn((key, value) => void keychain.set(key, value)),
     deleteItemAsync: async (key) => void keychain.delete(key),
   }
 })

@@ -18,11 +18,24 @@ function readOrNothing(key: string): string | null {
   }
 }
 
+/** A keychain may also refuse a write. The value then lasts until the app closes, and no older one comes back. */
 function keychainSlot(key: string): SecureSlot {
+  let refused: string | null = null
   return {
-    read: () => readOrNothing(key),
-    write: (value) => SecureStore.setItem(key, value, OPTIONS),
-    erase: () => SecureStore.deleteItemAsync(key, OPTIONS),
+    read: () => refused ?? readOrNothing(key),
+    write: (value) => {
+      try {
+        SecureStore.setItem(key, value, OPTIONS)
+        refused = null
+      } catch {
+        refused = value
+        void Promise.allSettled([SecureStore.deleteItemAsync(key, OPTIONS)])
+      }
+    },
+    erase: () => {
+      refused = null
+      return SecureStore.deleteItemAsync(key, OPTIONS)
+    },
   }
 }
 

@@ -1,4 +1,4 @@
-import type { Page } from '@playwright/test'
+import type { Page, Route } from '@playwright/test'
 import * as api from '@tani/domain/api/index'
 import { button, field, row, text } from './support/page'
 import { expect, test } from './support/test'
@@ -105,6 +105,21 @@ test('all eight photos can be reached, with the right count, and one opens to zo
   await expect(button(viewer, t('common.zoomOut'))).toBeVisible()
   await page.keyboard.press('Escape')
   await expect(photo(1)).toBeFocused()
+})
+
+test('a photo that arrives behind another screen leaves no placeholder', async ({ world, openAs, t }) => {
+  await world.given.liveListing()
+  const page = await openAs(null, 'about:blank')
+  const held: Route[] = []
+  await page.route('**/api/photos/**', (route) => void held.push(route))
+  await page.goto('/', { waitUntil: 'commit' })
+  const placeholder = page.locator('[style*="data:image"]')
+  await expect(placeholder).toBeVisible()
+
+  await button(page, t('notices.inbox.title')).click()
+  await expect(placeholder).toBeHidden()
+  await Promise.all(held.map((route) => route.continue()))
+  await expect(placeholder).toHaveCount(0)
 })
 
 test('a held item is Reserved to others, and its holder continues to checkout', async ({

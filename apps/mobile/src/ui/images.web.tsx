@@ -45,6 +45,12 @@ function OnePhotograph({ source, fit, label = '' }: PhotographProps): ReactEleme
     const atHand = image.current?.complete && image.current.naturalWidth > 0
     if (!atHand) setWait((begun) => begun ?? { placeholder: placeholderOf(source) })
   }, [source])
+  // Timed, because a photo that arrives within a frame, or on a hidden screen, has no transition to end.
+  useEffect(() => {
+    if (!wait?.over) return
+    const timer = setTimeout(() => setWait(undefined), MOTION_MS)
+    return () => clearTimeout(timer)
+  }, [wait])
   const arrive = (): void => {
     const fade = !matchMedia('(prefers-reduced-motion: reduce)').matches
     setWait((begun) => (begun && fade ? { ...begun, over: true } : undefined))
@@ -62,7 +68,6 @@ function OnePhotograph({ source, fit, label = '' }: PhotographProps): ReactEleme
         alt={label}
         draggable={false}
         onLoad={arrive}
-        onTransitionEnd={() => setWait(undefined)}
         style={{ ...FILL, objectFit: fit, ...(wait && fading) }}
       />
     </>

@@ -1,18 +1,14 @@
-import { Command } from 'commander'
 import { backUp } from '../features/backup/back-up'
 import { readConfig } from '../platform/config'
 import { keysFile } from '../platform/keys'
 import { failSetup } from '../platform/setup-error'
 import { withExistingData } from './with-deps'
 
-export const backupCommand = new Command('backup')
-  .description('write the database and the photos, but not the keys, to one file')
-  .argument('<file>')
-  .action((file: string) =>
-    withExistingData(readConfig(process.env), async (deps) => {
-      const { rows, photoFiles } = await backUp(deps, file).catch(failSetup('No backup was made'))
-      const keys = deps.config.keys === null ? keysFile(deps.config.dataDir) : 'ENCRYPTION_KEYS and HASH_KEY'
-      console.log(`Wrote ${rows} rows and ${photoFiles} photo files to ${file}`)
-      console.log(`The keys are not in it, and a restore needs them. They are in ${keys}`)
-    }),
-  )
+export function run(file: string): Promise<void> {
+  return withExistingData(readConfig(process.env), async (deps) => {
+    const { rows, photoFiles } = await backUp(deps, file).catch(failSetup('No backup was made'))
+    const keys = deps.config.keys === null ? keysFile(deps.config.dataDir) : 'ENCRYPTION_KEYS and HASH_KEY'
+    console.log(`Wrote ${rows} rows and ${photoFiles} photo files to ${file}`)
+    console.log(`The keys are not in it, and a restore needs them. They are in ${keys}`)
+  })
+}

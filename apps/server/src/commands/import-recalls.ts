@@ -1,7 +1,6 @@
 import { readFile } from 'node:fs/promises'
 import type { ImportReport } from '@tani/domain/api/safety'
 import { AppError } from '@tani/domain/errors'
-import { Command } from 'commander'
 import { importRecallFile } from '../features/safety/load-recalls'
 import { readConfig } from '../platform/config'
 import { failSetup, SetupError } from '../platform/setup-error'
@@ -16,17 +15,14 @@ const FIXES: Record<ImportReport['skipped'][number]['field'], string> = {
   scope: 'the scope is neither "whole" nor "batches"',
 }
 
-export const importRecallsCommand = new Command('import-recalls')
-  .description("Add a recall list: either CPSC CSV layout, the CPSC API's JSON, or the UAE CSV")
-  .argument('<file>')
-  .action(async (file: string) => {
-    const bytes = await readFile(file).catch(failSetup(`Cannot read ${file}`))
-    const { added, updated, unchanged, skipped } = await withDeps(readConfig(process.env), ({ db }) =>
-      transact(db, (tx) => importRecallFile(tx, bytes)),
-    ).catch((error: unknown) => {
-      throw error instanceof AppError ? new SetupError(`${file}: ${error.message}`) : error
-    })
-    console.log(`${String(added)} added, ${String(updated)} updated, ${String(unchanged)} already known.`)
-    for (const { row, field } of skipped) console.error(`Row ${String(row)} was left out: ${FIXES[field]}.`)
-    if (skipped.length > 0) process.exitCode = 1
+export async function run(file: string): Promise<void> {
+  const bytes = await readFile(file).catch(failSetup(`Cannot read ${file}`))
+  const { added, updated, unchanged, skipped } = await withDeps(readConfig(process.env), ({ db }) =>
+    transact(db, (tx) => importRecallFile(tx, bytes)),
+  ).catch((error: unknown) => {
+    throw error instanceof AppError ? new SetupError(`${file}: ${error.message}`) : error
   })
+  console.log(`${String(added)} added, ${String(updated)} updated, ${String(unchanged)} already known.`)
+  for (const { row, field } of skipped) console.error(`Row ${String(row)} was left out: ${FIXES[field]}.`)
+  if (skipped.length > 0) process.exitCode = 1
+}

@@ -1,7 +1,6 @@
 import type { AddressInfo } from 'node:net'
 import { fileURLToPath } from 'node:url'
 import { setFlagsFromString } from 'node:v8'
-import { Command } from 'commander'
 import type { FastifyInstance } from 'fastify'
 import { buildApp } from '../app'
 import { drainOnClose } from '../http/drain'
@@ -26,9 +25,9 @@ const V8_FLAGS = [
 const bundled = import.meta.url.endsWith('.js')
 const WEB_APP = fileURLToPath(new URL(bundled ? '../web' : '../../../../dist/web', import.meta.url))
 
-export const serveCommand = new Command('serve')
-  .description('migrate, serve the API and the web app, and run the due jobs')
-  .action(() => withDeps(readConfig(process.env), serve))
+export function run(): Promise<void> {
+  return withDeps(readConfig(process.env), serve)
+}
 
 /** Serves until SIGTERM or SIGINT, then lets running requests and jobs finish. */
 export async function serve(deps: Deps): Promise<void> {

@@ -1,5 +1,3 @@
-import { createTransport } from 'nodemailer'
-
 type Mail = { to: string; subject: string; text: string }
 export type Mailer = { send(mail: Mail): Promise<void> }
 
@@ -30,9 +28,10 @@ function toRefusal(error: unknown, to: string): unknown {
 }
 
 export function smtpMailer(url: string, from: string): Mailer {
-  const transport = createTransport({ url, ...TIMEOUTS, requireTLS: needsTls(url) })
   return {
     async send({ to, subject, text }) {
+      const { createTransport } = await import('nodemailer')
+      const transport = createTransport({ url, ...TIMEOUTS, requireTLS: needsTls(url) })
       try {
         // As an object, the recipient is one address; as text, it would be read as a list.
         await transport.sendMail({ from, to: { name: '', address: to }, subject, text })

@@ -158,3 +158,8 @@ test.each([
 ])('%s is widened to %j', (q, wider) => {
   expect(widerQueries(q)).toEqual(wider)
 })
+
+test('a query is not widened to a describing word that is only a guess', () => {
+  expect(widerQueries('zorbing sliver', 'zorbing silver')).toEqual([])
+  expect(widerQueries('zorbing stroler', 'zorbing stroller')).toEqual(['stroller'])
+})

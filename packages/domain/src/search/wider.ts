@@ -17,8 +17,9 @@ const weightOf = (part: Part): number => Number(part.meanings.length > 0) + Numb
 /**
  * The query with words left out, nearest first, to try in turn when it finds nothing.
  * The thing that it asks for stays: "bottle steriliser" may become "steriliser", but never "bottle".
+ * `q` is the query with its typos mended.
  */
-export function widerQueries(q: string): string[] {
+export function widerQueries(typed: string, q = typed): string[] {
   const parts = partsOf(queryWords(q))
   const named = parts.some(isThing) ? parts.filter(isThing) : parts
   // English puts the thing itself last, and Arabic puts it first.
@@ -27,7 +28,11 @@ export function widerQueries(q: string): string[] {
     .filter((part) => part !== head && !isExact(part))
     .sort((a, b) => weightOf(a) - weightOf(b))
   const omissions = spare.slice(0, MOST_SINGLE_OMISSIONS).map((part) => [part])
+  // A describing word that is only our guess at a typo says too little to search by.
+  const typedTerms = new Set(queryWords(typed).map(({ term }) => term))
+  const isSure = (part: Part): boolean => isThing(part) || isExact(part) || typedTerms.has(part.words[0].term)
   return (spare.length > 1 ? [...omissions, spare] : omissions)
     .map((omitted) => parts.filter((part) => !omitted.includes(part)))
+    .filter((kept) => kept.some(isSure))
     .map((kept) => kept.flatMap(({ words }) => words.map(({ spelling }) => spelling)).join(' '))
 }

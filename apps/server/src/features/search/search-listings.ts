@@ -31,7 +31,7 @@ export const searchListings = route(api.searchListings, async ({ db, clock, user
   const { rows, correctedQuery } = await find(input.q)
   if (rows.length > 0 && !after?.widened) return { ...pageOf(rows, 0), correctedQuery }
 
-  for (const [n, widerQuery] of widerQueries(correctedQuery ?? input.q ?? '').entries()) {
+  for (const [n, widerQuery] of widerQueries(input.q ?? '', correctedQuery).entries()) {
     if (after !== undefined && after.widened !== n + 1) continue
     const wider = await find(widerQuery)
     if (wider.rows.length > 0) return { ...pageOf(wider.rows, n + 1), correctedQuery, widerQuery }

@@ -28,7 +28,7 @@ const FINISHED: Partial<Record<Leg, Told>> = {
   return: ['seller', 'itemReturned'],
 }
 
-export function addressOf(order: Doors, leg: Leg): Address | null {
+function addressOf(order: Doors, leg: Leg): Address | null {
   return LEG_RULES[leg].door === 'seller' ? order.pickupAddress : order.deliveryAddress
 }
 

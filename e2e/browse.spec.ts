@@ -1,6 +1,6 @@
 import type { Page, Route } from '@playwright/test'
 import * as api from '@tani/domain/api/index'
-import { button, field, row, text } from './support/page'
+import { answer, button, field, row, text } from './support/page'
 import { expect, test } from './support/test'
 
 const tab = (page: Page, name: string) => page.getByRole('tab', { name })
@@ -29,6 +29,8 @@ test('filters narrow the results, sorting orders them, and both outlive a reload
   await expect(sheet.getByRole('alert')).toHaveText(t('errors.fields.too_small', { limit: 400 }))
   await field(sheet, t('browse.filters.priceFrom')).fill('')
   await field(sheet, t('browse.filters.brand')).fill('nom')
+  await page.keyboard.press('Escape')
+  await answer(page, t('common.discard.keep')).click()
   await button(sheet, 'Nomi').click()
   await sheet.getByRole('radio', { name: t('shared.sizes.m3to6') }).press('Space')
   await button(sheet, t('browse.filters.apply')).click()
@@ -62,6 +64,12 @@ test('search suggests, corrects a typo and remembers', async ({ world, openAs, t
   await box.fill('green leather backpack')
   await box.press('Enter')
   await expect(text(page, t('browse.search.wider', { q: '\u2068leather backpack\u2069' }))).toBeVisible()
+  await expect(row(page, 'Leather backpack')).toBeVisible()
+  await box.fill('backpack under 40')
+  await box.press('Enter')
+  await expect(box).toHaveValue('backpack')
+  await expect(text(page, t('browse.search.empty'))).toBeVisible()
+  await button(page, t('browse.filters.clear')).click()
   await expect(row(page, 'Leather backpack')).toBeVisible()
   await button(page, t('browse.search.clear')).click()
   await expect(button(page, 'lether')).toBeVisible()

@@ -47,6 +47,7 @@ const savedPath: TourStop['path'] = async ({ world, person }) => {
 export const stops: TourStop[] = [
   { name: 'home', actor: 'visitor', path: stocked(() => '/') },
   { name: 'search', actor: 'parent', path: stocked(() => '/search?q=pram&priceTo=600&category=strollers') },
+  { name: 'search-price', actor: 'visitor', path: stocked(() => '/search?q=pram under 900') },
   { name: 'search-wider', actor: 'visitor', path: stocked(() => '/search?q=purple pram') },
   { name: 'filters', actor: 'visitor', path: '/search?open=filters&category=strollers' },
   { name: 'item', actor: 'parent', path: stocked(({ id }) => `/item/${id}`) },

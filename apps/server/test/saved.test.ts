@@ -102,6 +102,7 @@ describe('saved searches', () => {
     const [parent, stranger] = [await given.user(), await given.user()]
     const { id } = await parent.call(api.saveSearch, { q: 'pram', priceTo: '٣٠٠' })
     expect(await parent.call(api.saveSearch, { priceTo: 300, q: ' pram ' })).toEqual({ id })
+    expect(await parent.call(api.saveSearch, { q: 'pram under 300' })).toEqual({ id })
     await stranger.call(api.deleteSavedSearch, { id })
     expect((await parent.call(api.listSavedSearches, {})).items).toEqual([
       { id, filters: { q: 'pram', priceTo: 300 } },

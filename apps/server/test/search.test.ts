@@ -97,6 +97,8 @@ test('a query that finds nothing is widened, and every page answers the same wid
     undefined,
   ])
   expect(await titles(world.visitor, { q: 'medela steriliser' })).toEqual([])
+  const unshown = await world.visitor.call(api.searchListings, { q: 'purpel steriliser' })
+  expect([unshown.widerQuery, unshown.correctedQuery]).toEqual(['steriliser', undefined])
 })
 
 test('each filter narrows the results, alone or with others', async () => {
@@ -107,6 +109,8 @@ test('each filter narrows the results, alone or with others', async () => {
     [{ category: 'toys' }, []],
     [{ emirate: 'ajman' }, []],
     [{ emirate: 'dubai', q: 'cot' }, [COT]],
+    [{ q: 'cot under 250' }, [COT]],
+    [{ q: 'سرير أقل من ٢٤٩ درهم' }, []],
     [{ size: 'm3to6' }, [WRAP]],
     [{ brand: 'ماكسي كوزي' }, [SEAT]],
     [{ brand: 'Playtex' }, []],

@@ -2,7 +2,8 @@
 
 const DIRECTION_MARKS = /[\u061c\u200b\u200e\u200f\u202a-\u202e\u2066-\u2069\ufeff]/g
 const SEPARATORS = /[\s\u2010-\u2015-]/g
-const CURRENCY = /^(?:aed|dhs?\.?|dirhams?|درهم|د\.?إ\.?)|(?:aed|dhs?\.?|dirhams?|درهم|د\.?إ\.?)$/i
+export const CURRENCY_WORDS = /aed|dhs?\.?|dirhams?|درهم|د\.?إ\.?/.source
+const CURRENCY = new RegExp(`^(?:${CURRENCY_WORDS})|(?:${CURRENCY_WORDS})$`, 'i')
 const WHOLE_NUMBER = /^(\d{1,15}|[1-9]\d{0,2}(?:[,،٬ ]\d{3}){1,4})(?:[.٫]00?)?$/
 
 /** Arabic-Indic digits start at U+0660 and Persian ones at U+06F0, so the low four bits are the value. */

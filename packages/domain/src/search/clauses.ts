@@ -23,10 +23,17 @@ const MOST_WORDS = 12
 
 // True of everything on sale here, so a title seldom says them.
 const GOES_WITHOUT_SAYING = new Set(
-  wordsOf(
-    'baby kids child children used secondhand preloved sale cheap طفل أطفال بيبي مستعمل للبيع رخيص',
-  ).map((word) => word.term),
+  [
+    'baby kids child children used secondhand preloved sale cheap old age',
+    'طفل أطفال بيبي مستعمل للبيع رخيص عمر أبغى أبي أريد',
+  ].flatMap((line) => wordsOf(line).map((word) => word.term)),
 )
+
+// Arabic names the thing first. Later in a query these mean only "Arabic" and "wheel".
+const THING_WHEN_FIRST = new Map([
+  ['عربيه', 'stroller'],
+  ['عجله', 'bike'],
+])
 
 export function queryWords(q: string): Word[] {
   const words = readWords(q.replace(/second[ -]hand/gi, 'secondhand'))
@@ -40,11 +47,16 @@ function allParts(words: Word[]): Part[] {
   return [{ words: [first, ...rest.slice(0, length - 1)], meanings }, ...allParts(words.slice(length))]
 }
 
+function asFirstPart(part: Part): Part {
+  const thing = part.words.length === 1 ? THING_WHEN_FIRST.get(part.words[0].folded) : undefined
+  return thing === undefined ? part : { ...part, meanings: [...part.meanings, ...meaningsOf(thing)] }
+}
+
 /** The parts that a listing must match. "Baby stroller" asks only for a stroller. */
 export function partsOf(words: Word[]): Part[] {
   const parts = allParts(words)
   const telling = parts.filter((part) => part.words.some((word) => !GOES_WITHOUT_SAYING.has(word.term)))
-  return telling.length > 0 ? telling : parts
+  return (telling.length > 0 ? telling : parts).map((part, n) => (n === 0 ? asFirstPart(part) : part))
 }
 
 export function termClause(term: string): Clause {

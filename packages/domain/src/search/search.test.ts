@@ -6,7 +6,8 @@ import { filedTerms, listingTerms, type SearchableListing } from './listing-term
 import { suggestCategory } from './suggest-category'
 import { likelyBrands, likelyQueries } from './suggestions'
 import { likeliestMeant } from './typos'
-import { widerQueries } from './wider'
+import { withTypedPrices } from './typed-prices'
+import { keptCorrections, widerQueries } from './wider'
 import { wordsOf } from './words'
 
 const listing = (title: string, more: Partial<SearchableListing> = {}): SearchableListing => ({
@@ -61,6 +62,12 @@ describe('matching', () => {
     ['bag', 'عربة وحقيبة'],
     ['بوابة أمان', 'Regalo gate'],
     ['milk bag', 'Breastmilk storage bags'],
+    ['عربية جوي', 'Joie stroller'],
+    ['قصص عربية', 'Arabic story book'],
+    ['عجلة', 'Balance bike'],
+    ['2 year old bike', 'Bike, 2 years'],
+    ['baby cam', 'Video baby monitor'],
+    ['360 car seat', 'Rotating car seat'],
   ])('%s finds %s', (q, title) => {
     expect(finds(q, title)).toBe(true)
   })
@@ -70,6 +77,8 @@ describe('matching', () => {
     ['sandals', 'Rain boots'],
     ['عربي', 'عربة أطفال'],
     ['عربة', 'كتاب عربي'],
+    ['عربة', 'قصص عربية'],
+    ['قصص عربية', 'Toy Story stroller'],
     ['car seat', 'Toy car'],
     ['%', 'Anything'],
   ])('%s does not find %s', (q, title) => {
@@ -136,6 +145,7 @@ test('suggested queries finish what was typed, and each finds something', () => 
   const found = [listing('Bugaboo Fox pram'), listing('Bugaboo Fox 3'), listing('Bugaboo car seat')]
   expect(likelyQueries('buga', found)).toEqual(['bugaboo', 'bugaboo fox', 'bugaboo car seat'])
   expect(likelyQueries('كرسي سي', found)).toEqual(['كرسي سيارة'])
+  expect(likelyQueries('car s', [listing('Safa swivel car seat')])).toEqual(['car seat'])
 })
 
 test('suggested brands come from the dictionary in either script, then from other listings', () => {
@@ -162,4 +172,37 @@ test.each([
 test('a query is not widened to a describing word that is only a guess', () => {
   expect(widerQueries('zorbing sliver', 'zorbing silver')).toEqual([])
   expect(widerQueries('zorbing stroler', 'zorbing stroller')).toEqual(['stroller'])
+})
+
+test('a widened query keeps only the corrections that it shows', () => {
+  expect(keptCorrections('عربة نومي', 'عربة تومي', 'عربة')).toBeUndefined()
+  expect(keptCorrections('nomo stroler', 'momo stroller', 'stroller')).toBe('nomo stroller')
+  expect(keptCorrections('pink cot', undefined, 'cot')).toBeUndefined()
+})
+
+test.each([
+  ['stroller under 300', { q: 'stroller', priceTo: 300 }],
+  ['Under AED 1,200 Bugaboo', { q: 'Bugaboo', priceTo: 1200 }],
+  ['bibs for 20dhs', { q: 'bibs', priceTo: 20 }],
+  ['cot over 100 aed below 500', { q: 'cot', priceFrom: 100, priceTo: 500 }],
+  ['عربة اقل من ٣٠٠', { q: 'عربة', priceTo: 300 }],
+  ['سرير بـ٢٥٠ درهم', { q: 'سرير', priceTo: 250 }],
+  ['under 50', { priceTo: 50 }],
+])('the price in "%s" becomes a filter', (q, search) => {
+  expect(withTypedPrices({ q })).toEqual(search)
+})
+
+test.each([
+  'toys under 3',
+  'car seat up to 105 cm',
+  'pebble 360',
+  'pullover 86',
+  'Air Max 90',
+  'cot 1,20 aed',
+])('"%s" names no price', (q) => {
+  expect(withTypedPrices({ q })).toEqual({ q })
+})
+
+test('a typed price never loosens a filter', () => {
+  expect(withTypedPrices({ q: 'cot under 300', priceTo: 200 })).toEqual({ q: 'cot', priceTo: 200 })
 })

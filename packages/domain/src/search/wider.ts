@@ -36,3 +36,16 @@ export function widerQueries(typed: string, q = typed): string[] {
     .filter((kept) => kept.some(isSure))
     .map((kept) => kept.flatMap(({ words }) => words.map(({ spelling }) => spelling)).join(' '))
 }
+
+/** The typed query with only those corrections that `wider` kept: one that it left out found nothing, and is never shown. */
+export function keptCorrections(
+  typed: string,
+  corrected: string | undefined,
+  wider: string,
+): string | undefined {
+  const kept = new Set(wider.split(' '))
+  const meant = corrected?.split(' ') ?? []
+  const own = queryWords(typed).map(({ spelling }) => spelling)
+  const words = own.map((spelling, n) => (kept.has(meant[n] ?? '') ? meant[n] : spelling)).join(' ')
+  return words === own.join(' ') ? undefined : words
+}

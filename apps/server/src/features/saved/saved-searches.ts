@@ -1,6 +1,7 @@
 import * as api from '@tani/domain/api/saved'
 import { AppError } from '@tani/domain/errors'
 import { MAX_SAVED_SEARCHES } from '@tani/domain/finding'
+import { withTypedPrices } from '@tani/domain/search/typed-prices'
 import { route } from '../../http/route'
 import { write } from '../../http/write'
 import type { Db } from '../../platform/db'
@@ -21,8 +22,9 @@ export const listSavedSearches = route(api.listSavedSearches, async ({ db, user 
   nextCursor: null,
 }))
 
-export const saveSearch = route(api.saveSearch, (call, filters) =>
+export const saveSearch = route(api.saveSearch, (call, asked) =>
   write(call, async (tx) => {
+    const filters = withTypedPrices(asked)
     const userId = call.user.id
     await lockUser(tx, userId)
     const saved = await readSearches(tx, userId)

@@ -2,7 +2,8 @@ import * as api from '@tani/domain/api/search'
 import type { ListingCard, Page } from '@tani/domain/api/shapes'
 import { object } from '@tani/domain/schema/schema'
 import { id, time, whole } from '@tani/domain/schema/values'
-import { widerQueries } from '@tani/domain/search/wider'
+import { withTypedPrices } from '@tani/domain/search/typed-prices'
+import { keptCorrections, widerQueries } from '@tani/domain/search/wider'
 import { route } from '../../http/route'
 import { findListings, type FoundListing } from '../../records/find-listings'
 import { toVisibleCard } from '../../records/listing-cards'
@@ -12,7 +13,8 @@ import { understand } from './understand'
 /** `widened` counts from 1 among the wider queries, so that every page answers the same one. */
 const POSITION = object({ liveAt: time, priceAed: whole(), id, widened: whole() })
 
-export const searchListings = route(api.searchListings, async ({ db, clock, user }, input) => {
+export const searchListings = route(api.searchListings, async ({ db, clock, user }, asked) => {
+  const input = withTypedPrices(asked)
   const { sort, priceFrom, priceTo } = input
   const after = readCursor(POSITION, input.cursor)
   const viewerId = user?.id ?? null
@@ -31,10 +33,16 @@ export const searchListings = route(api.searchListings, async ({ db, clock, user
   const { rows, correctedQuery } = await find(input.q)
   if (rows.length > 0 && !after?.widened) return { ...pageOf(rows, 0), correctedQuery }
 
-  for (const [n, widerQuery] of widerQueries(input.q ?? '', correctedQuery).entries()) {
+  const typed = input.q ?? ''
+  for (const [n, widerQuery] of widerQueries(typed, correctedQuery).entries()) {
     if (after !== undefined && after.widened !== n + 1) continue
     const wider = await find(widerQuery)
-    if (wider.rows.length > 0) return { ...pageOf(wider.rows, n + 1), correctedQuery, widerQuery }
+    if (wider.rows.length === 0) continue
+    return {
+      ...pageOf(wider.rows, n + 1),
+      correctedQuery: keptCorrections(typed, correctedQuery, widerQuery),
+      widerQuery,
+    }
   }
   return pageOf([], 0)
 })

@@ -7,6 +7,7 @@ import { check } from '@tani/domain/schema/check'
 import { object, refine } from '@tani/domain/schema/schema'
 import { useState, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
+import { useDiscardQuestion } from '../../../components/form'
 import { useRead } from '../../../data/read'
 import { fieldErrorMessage } from '../../../data/request-error'
 import type { SearchParams } from '../../../routes'
@@ -26,12 +27,15 @@ import { paramsFrom, type FilterName } from './filters'
 import { useTyped } from './useTyped'
 
 const FORM = refine(object(searchFilters), priceRangeErrors)
+const TYPED = ['brand', 'priceFrom', 'priceTo'] as const
 
 type Props = { filters: SearchFilters; onApply: (filters: SearchFilters) => void; onClose: () => void }
 
 export function FilterSheet({ filters, onApply, onClose }: Props): ReactElement {
   const { t } = useTranslation()
-  const [draft, setDraft] = useState<SearchParams>(paramsFrom(filters))
+  const applied = paramsFrom(filters)
+  const [draft, setDraft] = useState<SearchParams>(applied)
+  const askThen = useDiscardQuestion(TYPED.some((name) => draft[name] && draft[name] !== applied[name]))
   const [errors, setErrors] = useState<FieldErrors>({})
   const set = (name: FilterName) => (value: string) => setDraft((current) => ({ ...current, [name]: value }))
   const apply = (): void => {
@@ -51,7 +55,7 @@ export function FilterSheet({ filters, onApply, onClose }: Props): ReactElement 
       onChange={set(name)}
     />
   )
-  const typed = (name: 'brand' | 'priceFrom' | 'priceTo'): FieldProps => ({
+  const typed = (name: (typeof TYPED)[number]): FieldProps => ({
     label: t(`browse.filters.${name}`),
     value: draft[name] ?? '',
     onChangeText: set(name),
@@ -70,7 +74,7 @@ export function FilterSheet({ filters, onApply, onClose }: Props): ReactElement 
     </Row>
   )
   return (
-    <Sheet visible title={t('browse.filters.title')} onClose={onClose} footer={footer}>
+    <Sheet visible title={t('browse.filters.title')} onClose={() => askThen(onClose)} footer={footer}>
       <Row align="start" gap="md">
         {(['priceFrom', 'priceTo'] as const).map((name) => (
           <Stack key={name} grow>

@@ -1,6 +1,7 @@
 import type { SavedSearch, SearchFilters } from '@tani/domain/api/saved'
 import { searchFilters } from '@tani/domain/api/search'
 import { check } from '@tani/domain/schema/check'
+import { withTypedPrices } from '@tani/domain/search/typed-prices'
 import type { TFunction } from 'i18next'
 import type { SearchParams } from '../../../routes'
 import { formatAed } from '../../../text/format'
@@ -11,9 +12,8 @@ const FILTER_NAMES = Object.keys(searchFilters) as FilterName[]
 /** Reads the filters from a URL. Anyone can edit one, so a value that makes no sense is left out. */
 export function filtersFrom(params: SearchParams): SearchFilters {
   const values = FILTER_NAMES.map((name) => [name, check(searchFilters[name], params[name]).value])
-  return Object.fromEntries(
-    values.filter(([, value]) => value !== undefined && value !== false),
-  ) as SearchFilters
+  const given = values.filter(([, value]) => value !== undefined && value !== false)
+  return withTypedPrices(Object.fromEntries(given) as SearchFilters)
 }
 
 /** Names every filter, so that those not given are cleared. */

@@ -33,7 +33,7 @@ const { result } = concurrently(
     },
     {
       name: 'app',
-      command: `expo start --port ${metroPort}`,
+      command: `expo start --localhost --port ${metroPort}`,
       cwd: `${ROOT}apps/mobile`,
       env: { EXPO_NO_TELEMETRY: 1 },
     },

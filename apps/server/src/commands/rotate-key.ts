@@ -7,6 +7,6 @@ import { withExistingData } from './with-deps'
 export function run(): Promise<void> {
   return withExistingData(readConfig(process.env), async ({ db, cipher }) => {
     const count = await transact(db, (tx) => resealAll(tx, cipher)).catch(failSetup('Nothing was changed'))
-    console.log(`${count} values are now under the first key. Only earlier backups still need the others.`)
+    console.log(`Values now under the first key: ${count}. Only earlier backups still need the other keys.`)
   })
 }

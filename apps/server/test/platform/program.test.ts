@@ -1,6 +1,8 @@
 import { once } from 'node:events'
+import { writeFileSync } from 'node:fs'
 import { request } from 'node:http'
 import { connect } from 'node:net'
+import { join } from 'node:path'
 import { expect, onTestFinished, test, vi } from 'vitest'
 import manifest from '../../../../package.json' with { type: 'json' }
 import { createTestDatabase } from '../support/database'
@@ -19,6 +21,15 @@ test('a database that is not there gets one line, without its password', async (
   expect(await spawnTani(['serve'], env).ended).toEqual({
     code: 1,
     output: `Cannot reach the database at DATABASE_URL: connect ECONNREFUSED 127.0.0.1:${port}\n`,
+  })
+})
+
+test('a DATA_DIR that is no folder gets one line', async () => {
+  const file = join(tempFolder(), 'data')
+  writeFileSync(file, '')
+  expect(await spawnTani(['serve'], { DATA_DIR: file }).ended).toEqual({
+    code: 1,
+    output: expect.stringMatching(/^Cannot keep a database in DATA_DIR: ENOTDIR.*\n$/),
   })
 })
 

@@ -45,7 +45,7 @@ async function* readEntries(path: string): AsyncGenerator<Entry, undefined> {
   try {
     for await (const entry of archive) yield { name: entry.header.name, content: await buffer(entry) }
   } catch (error) {
-    failSetup('The file is not a whole backup')(error)
+    failSetup('The file is missing, or is not a whole backup')(error)
   }
 }
 

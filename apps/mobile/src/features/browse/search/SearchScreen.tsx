@@ -82,7 +82,9 @@ export function SearchScreen({ route: { params = {} }, navigation }: ScreenProps
         icon={SlidersHorizontal}
         label={t('browse.filters.title')}
         count={describeFilters(filters, t).length}
-        onPress={() => navigation.setParams({ q: cleanLine(text) || undefined, open: 'filters' })}
+        onPress={() =>
+          navigation.setParams({ ...paramsFrom({ ...filters, q: cleanLine(text) }), open: 'filters' })
+        }
       />
     </Row>
   )

@@ -65,7 +65,7 @@ test('a backup of the embedded database is restored into PostgreSQL, has its key
   expect(await tani(['rotate-key'], onlyNewKey)).toEqual(refusal('Nothing was changed'))
   expect(await tani(['rotate-key'], bothKeys)).toEqual({
     code: 0,
-    output: expect.stringMatching(/^3 values/),
+    output: expect.stringContaining('first key: 3.'),
   })
 
   const second = await startServerProcess({ ...onlyNewKey, ...CLOCK_AHEAD })

@@ -39,7 +39,10 @@ export async function refresh(...specs: Endpoint[]): Promise<void> {
   await Promise.all(specs.map((spec) => cache.invalidateQueries({ queryKey: keyOf(currentSession(), spec) })))
 }
 
-/** Puts an answer that a write returned where useRead will find it. */
+/** Puts an answer that a write returned where useRead will find it, and saves it on the device. Not for staff endpoints. */
 export function remember<E extends Endpoint>(spec: E, input: InputOf<E>, output: OutputOf<E>): void {
-  cache.setQueryData(keyOf(currentSession(), spec, 'one', input), output)
+  const key = keyOf(currentSession(), spec, 'one', input)
+  // The screen that reads it opts in too late: only a change to the cache starts a save.
+  cache.setQueryDefaults(key, { meta: { persist: true } })
+  cache.setQueryData(key, output)
 }

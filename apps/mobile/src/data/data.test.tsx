@@ -1,5 +1,5 @@
 import { getMe, updateMe } from '@tani/domain/api/account'
-import { listOrders } from '@tani/domain/api/orders'
+import { getOrder, listOrders } from '@tani/domain/api/orders'
 import { getStaffCounts } from '@tani/domain/api/staff'
 import { AppError } from '@tani/domain/errors'
 import { DAY_MS } from '@tani/domain/time'
@@ -8,7 +8,7 @@ import { act, renderHook } from '@testing-library/react-native'
 import type { ReactNode } from 'react'
 import { CONNECTION_LOST, standInServer } from '../../test/stand-in-server'
 import { storage } from '../device/storage'
-import { cache, refresh } from './cache'
+import { cache, refresh, remember } from './cache'
 import { call } from './call'
 import { noteServerTime, serverNow } from './clock'
 import { isOnline, reportNetwork } from './connection'
@@ -57,6 +57,12 @@ afterEach(async () => {
 })
 
 describe('the saved cache', () => {
+  test('keeps the answer to a write, though no screen asks for it again', async () => {
+    remember(getOrder, { id: 'just-paid' }, { id: 'just-paid' })
+    await pass()
+    expect(onDisk()).toContain('just-paid')
+  })
+
   test('outlives a failed refresh, a restart and a few days offline', async () => {
     const before = await shown(useOrders)
     server.fail(listOrders, CONNECTION_LOST)

@@ -1,5 +1,5 @@
 import { getMe, updateMe } from '@tani/domain/api/account'
-import { getOrder, listOrders } from '@tani/domain/api/orders'
+import { getOrder, listOrders, type Order } from '@tani/domain/api/orders'
 import { getStaffCounts } from '@tani/domain/api/staff'
 import { AppError } from '@tani/domain/errors'
 import { DAY_MS } from '@tani/domain/time'
@@ -58,7 +58,7 @@ afterEach(async () => {
 
 describe('the saved cache', () => {
   test('keeps the answer to a write, though no screen asks for it again', async () => {
-    remember(getOrder, { id: 'just-paid' }, { id: 'just-paid' })
+    remember(getOrder, { id: 'just-paid' }, { id: 'just-paid' } as Order)
     await pass()
     expect(onDisk()).toContain('just-paid')
   })
